@@ -1,5 +1,6 @@
 import {
   activityPageReply,
+  groupListReply,
   groupReply,
   invitePreviewReply,
   inviteReply,
@@ -13,10 +14,10 @@ import {callDatabase, callFunction} from './calls';
 import type {Client} from './clients';
 
 export const fetchMyGroups = (client: Client) =>
-  callDatabase(client, 'my_groups', {}, groupReply.array());
+  callDatabase(client, 'my_groups', {}, groupListReply);
 
 export const findGroups = (client: Client, query: string) =>
-  callDatabase(client, 'find_groups', {query: oneLine(query)}, groupReply.array());
+  callDatabase(client, 'find_groups', {query: oneLine(query)}, groupListReply);
 
 export const fetchMemberPage = (client: Client, groupId: string, after: string | null) =>
   callDatabase(client, 'group_members', {group_id: groupId, after}, memberPageReply);

@@ -10,27 +10,14 @@ export const profileReply = z.object({
   email: z.string().nullable(),
   username: z.string().nullable(),
   displayName: z.string(),
-  role: z.enum(ROLES),
-  companion: z.enum(COMPANIONS).nullable(),
-  language: z.enum(LANGUAGES),
+  // The fallbacks apply to values that a newer server adds. A null companion means none is chosen.
+  role: z.enum(ROLES).catch('participant'),
+  companion: z.enum(COMPANIONS).catch('turtle').nullable(),
+  language: z.enum(LANGUAGES).catch('en'),
   /** False while the app follows the system's language. */
   languageOverridden: z.boolean(),
-  theme: z.enum(THEMES),
+  theme: z.enum(THEMES).catch('system'),
   mustChangePassword: z.boolean(),
   deletionUnderWay: z.boolean(),
 });
 export type Profile = z.infer<typeof profileReply>;
-
-/** From `deletion_preview()`, which answers every signed-in account, with a profile or not. */
-export const deletionPreviewReply = z.object({
-  actions: z.number(),
-  points: z.number(),
-  photos: z.number(),
-  memberships: z.number(),
-  students: z.number(),
-  /** A group with no successor is deleted. */
-  ownedGroups: z.array(
-    z.object({id: z.string(), name: z.string(), successorName: z.string().nullable()}),
-  ),
-});
-export type DeletionPreview = z.infer<typeof deletionPreviewReply>;

@@ -1,6 +1,6 @@
 import {z} from 'zod/v3';
 import {CATEGORIES, UNITS} from '../vocabulary.ts';
-import {localized} from './common.ts';
+import {createRowsSchema, localized} from './common.ts';
 
 export const actionTypeReply = z.object({
   id: z.string(),
@@ -38,7 +38,7 @@ export type BonusQuestion = z.infer<typeof bonusQuestionReply>;
 
 /** From `catalogue()`, in display order. Retired entries are included, as old logs name them. */
 export const catalogueReply = z.object({
-  actionTypes: z.array(actionTypeReply),
-  questions: z.array(bonusQuestionReply),
+  actionTypes: createRowsSchema(actionTypeReply),
+  questions: createRowsSchema(bonusQuestionReply),
 });
 export type Catalogue = z.infer<typeof catalogueReply>;

@@ -1,15 +1,8 @@
 import {z} from 'zod/v3';
 import {type ErrorCode, isErrorCode} from '../errors.ts';
-import {COMPANIONS} from '../vocabulary.ts';
 
 export const localized = z.object({en: z.string(), fr: z.string(), es: z.string()});
 export type Localized = z.infer<typeof localized>;
-
-/** All that one user learns of another. */
-export const persona = z.object({
-  displayName: z.string(),
-  companion: z.enum(COMPANIONS).nullable(),
-});
 
 export const errorCode = z.custom<ErrorCode>(isErrorCode);
 
@@ -28,6 +21,16 @@ export interface Paged<T> {
   next: string | null;
 }
 
-export function pageOf<T extends z.ZodTypeAny>(item: T) {
-  return z.object({items: z.array(item), next: z.string().nullable()});
+/** An array that omits invalid rows, so that a value added by a newer server costs only its row. */
+export function createRowsSchema<Row>(rowSchema: z.ZodType<Row, z.ZodTypeDef, unknown>) {
+  return z.array(z.unknown()).transform(rows =>
+    rows.flatMap(row => {
+      const result = rowSchema.safeParse(row);
+      return result.success ? [result.data] : [];
+    }),
+  );
+}
+
+export function createPageSchema<Row>(rowSchema: z.ZodType<Row, z.ZodTypeDef, unknown>) {
+  return z.object({items: createRowsSchema(rowSchema), next: z.string().nullable()});
 }

@@ -1,7 +1,7 @@
 import {z} from 'zod/v3';
 import {LOG_STATUSES} from '../vocabulary.ts';
 import {verdictReply} from './bonus.ts';
-import {pageOf, persona} from './common.ts';
+import {createRowsSchema, createPageSchema} from './common.ts';
 
 /** From `log-action`, `edit-action`, `review-action` and `my_log(log_id)` (null once deleted). */
 export const logReply = z.object({
@@ -25,31 +25,17 @@ export const logReply = z.object({
 });
 export type ActionLog = z.infer<typeof logReply>;
 
-export const deed = logReply.pick({id: true, actionTypeId: true, amount: true, doneOn: true});
+export const logSummary = logReply.pick({id: true, actionTypeId: true, amount: true, doneOn: true});
 
 /** From `my_logs(status?, after?)`: by day and then by time of logging, newest first. */
-export const logPageReply = pageOf(logReply);
+export const logPageReply = createPageSchema(logReply);
 
 /** From `logging_context(today)`: what the form needs in order to work offline. */
 export const loggingContextReply = z.object({
   /** Every log from the first day of the date window on. */
-  logs: z.array(deed.extend({status: logReply.shape.status})),
+  logs: createRowsSchema(logSummary.extend({status: logReply.shape.status})),
   /** One for each action type ever logged, the most recently logged first. */
-  lastAmounts: z.array(deed.pick({actionTypeId: true, amount: true})),
+  lastAmounts: z.array(logSummary.pick({actionTypeId: true, amount: true})),
 });
 
-const reviewItem = deed
-  .merge(logReply.pick({note: true, photoKey: true, points: true, co2Kg: true, updatedAt: true}))
-  .merge(persona);
-export type ReviewItem = z.infer<typeof reviewItem>;
-
-/** From `review_queue(after?)`: oldest first; `total` counts the whole queue. */
-export const reviewPageReply = pageOf(reviewItem).extend({total: z.number()});
-
-/** From `my_review_results(since?)`: decisions on the caller's logs after that moment. */
-export const reviewResultsReply = z.object({
-  /** Oldest decision first; empty when `since` is left out. */
-  logs: z.array(logReply),
-  /** The `since` of the next call. */
-  until: z.string(),
-});
+export type LoggingContext = z.infer<typeof loggingContextReply>;

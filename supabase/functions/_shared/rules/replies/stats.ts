@@ -1,5 +1,4 @@
 import {z} from 'zod/v3';
-import {persona} from './common.ts';
 
 /** From `home_stats(today)`. Figures hold counted and approved logs, with their bonus points. */
 export const homeStatsReply = z.object({
@@ -20,16 +19,3 @@ export const homeStatsReply = z.object({
   monthly: z.array(z.object({month: z.string(), points: z.number(), co2Kg: z.number()})),
 });
 export type HomeStats = z.infer<typeof homeStatsReply>;
-
-const standing = persona.extend({rank: z.number(), points: z.number(), isMe: z.boolean()});
-export type Standing = z.infer<typeof standing>;
-
-/** From `leaderboard(period, today, group_id?)`. */
-export const leaderboardReply = z.object({
-  /** The top 50 with points or, for a group, every member. */
-  rows: z.array(standing),
-  me: standing,
-  /** All-time totals of everyone or, for a group, of its members. */
-  community: z.object({totalUsers: z.number(), totalActions: z.number(), totalCo2Kg: z.number()}),
-});
-export type Leaderboard = z.infer<typeof leaderboardReply>;

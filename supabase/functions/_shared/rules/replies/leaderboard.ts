@@ -1,0 +1,16 @@
+import {z} from 'zod/v3';
+import {createRowsSchema} from './common.ts';
+import {persona} from './persona.ts';
+
+const standing = persona.extend({rank: z.number(), points: z.number(), isMe: z.boolean()});
+export type Standing = z.infer<typeof standing>;
+
+/** From `leaderboard(period, today, group_id?)`. */
+export const leaderboardReply = z.object({
+  /** The top 50 with points or, for a group, every member. */
+  rows: createRowsSchema(standing),
+  me: standing,
+  /** All-time totals of everyone or, for a group, of its members. */
+  community: z.object({totalUsers: z.number(), totalActions: z.number(), totalCo2Kg: z.number()}),
+});
+export type Leaderboard = z.infer<typeof leaderboardReply>;
