@@ -2,10 +2,13 @@ import {z} from 'zod/v3';
 import {CATEGORIES, UNITS} from '../vocabulary.ts';
 import {createRowsSchema, localized} from './common.ts';
 
-export const actionTypeReply = z.object({
+const actionTypeFields = z.object({
   id: z.string(),
   category: z.enum(CATEGORIES),
   name: localized,
+  shortName: localized.optional(),
+  /** Space-separated search terms that the names lack. */
+  searchWords: localized.default({en: '', fr: '', es: ''}),
   icon: z.string(),
   unit: z.enum(UNITS),
   /** What an action's items are, such as cans or books. */
@@ -14,6 +17,8 @@ export const actionTypeReply = z.object({
   co2KgPerUnit: z.number(),
   typicalAmount: z.number(),
   maxPerDay: z.number(),
+  /** Action types with the same group share one `maxPerDay`. */
+  limitGroup: z.string().nullable().default(null),
   requiresReview: z.boolean(),
   bonusQuestionId: z.string().nullable(),
   active: z.boolean(),
@@ -21,6 +26,12 @@ export const actionTypeReply = z.object({
   assumption: localized,
   source: localized,
 });
+
+/** A catalogue cached by 1.0.0 has no `shortName`, `searchWords` or `limitGroup`. */
+export const actionTypeReply = actionTypeFields.transform(actionType => ({
+  ...actionType,
+  shortName: actionType.shortName ?? actionType.name,
+}));
 export type ActionType = z.infer<typeof actionTypeReply>;
 
 /** What an amount counts. */
