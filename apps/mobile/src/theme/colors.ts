@@ -1,3 +1,5 @@
+import type {Category} from '@kelpling/rules';
+
 const light = {
   /** The page's background, from top to bottom. */
   washTop: '#D9F5F0',
@@ -17,6 +19,16 @@ const light = {
   warmTint: '#FFF0D9',
   danger: '#B42318',
   dangerTint: '#FDECEA',
+  transport: '#1D5FA8',
+  transportTint: '#E0EDFC',
+  food: '#3F6F12',
+  foodTint: '#E9F5DA',
+  energy: '#8A5A00',
+  energyTint: '#FFF2CC',
+  waste: '#6B3FB5',
+  wasteTint: '#EFE7FC',
+  water: '#0B6C85',
+  waterTint: '#DCF2F8',
   /** Translucent, so that it shows on the wash and on a card alike. */
   shade: 'rgba(18, 48, 58, 0.09)',
   scrim: '#04121A',
@@ -40,6 +52,16 @@ const dark: Colors = {
   warmTint: '#43351C',
   danger: '#FDA29B',
   dangerTint: '#45262A',
+  transport: '#9CC7FB',
+  transportTint: '#1D3C5E',
+  food: '#B5E07E',
+  foodTint: '#2B4226',
+  energy: '#F7D567',
+  energyTint: '#423C1E',
+  waste: '#CDB5FA',
+  wasteTint: '#38335E',
+  water: '#7DDDF2',
+  waterTint: '#154356',
   shade: 'rgba(238, 246, 247, 0.09)',
   scrim: '#000000',
 };
@@ -49,7 +71,7 @@ export const palettes = {light, dark};
 export type Scheme = keyof typeof palettes;
 
 /** A colour for text and icons. */
-export type Tone = 'ink' | 'muted' | 'accent' | 'onAccent' | 'warm' | 'danger';
+export type Tone = 'ink' | 'muted' | 'onAccent' | TintedTone;
 
 /** A tone that has a tint to stand on. */
-export type TintedTone = 'accent' | 'warm' | 'danger';
+export type TintedTone = 'accent' | 'warm' | 'danger' | Category;

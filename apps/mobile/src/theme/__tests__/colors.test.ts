@@ -1,3 +1,4 @@
+import {CATEGORIES} from '@kelpling/rules';
 import {palettes} from '../colors';
 
 const GROUNDS = [
@@ -8,8 +9,9 @@ const GROUNDS = [
   'accentTint',
   'warmTint',
   'dangerTint',
+  ...CATEGORIES.map(category => `${category}Tint`),
 ];
-const FILLS = ['accent', 'warm', 'danger'];
+const FILLS = ['accent', 'warm', 'danger', ...CATEGORIES];
 const PAIRS = [
   ...['ink', 'muted', ...FILLS].flatMap(tone => GROUNDS.map(ground => [tone, ground])),
   ...FILLS.map(fill => ['onAccent', fill]),

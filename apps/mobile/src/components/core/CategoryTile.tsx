@@ -1,0 +1,15 @@
+import type {ActionType} from '@kelpling/rules';
+import {actionIconNamed} from './ActionIcon';
+import {IconTile, type IconTileProps} from './IconTile';
+
+interface CategoryTileProps extends Pick<IconTileProps, 'size'> {
+  /** Undefined when the cached catalogue lacks the action type. */
+  actionType: Pick<ActionType, 'icon' | 'category'> | undefined;
+}
+
+/** An action's icon on the tint of its category. */
+export function CategoryTile({actionType, size}: CategoryTileProps) {
+  return (
+    <IconTile icon={actionIconNamed(actionType?.icon)} tone={actionType?.category} size={size} />
+  );
+}
