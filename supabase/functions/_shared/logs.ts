@@ -6,6 +6,7 @@ import {
   type Day,
   type EditActionRequest,
   logReply,
+  type Rates,
   score,
 } from '@kelpling/rules';
 import {millisecondsInHour} from 'date-fns/constants';
@@ -18,7 +19,7 @@ import {Refusal} from './refusal.ts';
 const WIDEST_OFFSET = 14 * millisecondsInHour;
 
 const logWithTypeReply = z.object({
-  log: logReply.nullable(),
+  log: logReply.required({rates: true}).nullable(),
   actionType: actionTypeReply.nullable(),
 });
 
@@ -50,8 +51,8 @@ export function checkAmountAndDay({body, now}: Call<EditActionRequest>, actionTy
 }
 
 /** The arguments that `insert_log` and `update_log` share. */
-export function scoredLog({caller, body}: Call<EditActionRequest>, actionType: ActionType) {
-  const {points, co2Kg} = score(body.amount, actionType);
+export function getScoredLogArgs({caller, body}: Call<EditActionRequest>, rates: Rates) {
+  const {points, co2Kg} = score(body.amount, rates);
   return {
     caller_id: caller.id,
     log_id: body.id,

@@ -1,7 +1,7 @@
 import {type ActionLog, type EditActionRequest, logReply} from '@kelpling/rules';
 import type {Call} from '../_shared/call.ts';
 import {callSql} from '../_shared/database.ts';
-import {checkAmountAndDay, findLog, scoredLog} from '../_shared/logs.ts';
+import {checkAmountAndDay, findLog, getScoredLogArgs} from '../_shared/logs.ts';
 import {Refusal} from '../_shared/refusal.ts';
 
 export async function editAction(call: Call<EditActionRequest>): Promise<ActionLog> {
@@ -12,6 +12,6 @@ export async function editAction(call: Call<EditActionRequest>): Promise<ActionL
   // A note can be mended however old its log is.
   if (amount !== log.amount || doneOn !== log.doneOn) checkAmountAndDay(call, actionType);
 
-  const args = {...scoredLog(call, actionType), note: note || null};
+  const args = {...getScoredLogArgs(call, log.rates), note: note || null};
   return callSql(call.db, 'update_log', args, logReply);
 }

@@ -1,7 +1,7 @@
 import {type ActionLog, type LogActionRequest, logReply, photoKeyFor} from '@kelpling/rules';
 import type {Call} from '../_shared/call.ts';
 import {callSql} from '../_shared/database.ts';
-import {checkAmountAndDay, findLog, scoredLog} from '../_shared/logs.ts';
+import {checkAmountAndDay, findLog, getScoredLogArgs} from '../_shared/logs.ts';
 import {Refusal} from '../_shared/refusal.ts';
 
 export async function logAction(call: Call<LogActionRequest>): Promise<ActionLog> {
@@ -16,7 +16,7 @@ export async function logAction(call: Call<LogActionRequest>): Promise<ActionLog
   if (photoKey && photoKey !== photoKeyFor(caller.id, body.id)) throw new Refusal('invalid_photo');
 
   const args = {
-    ...scoredLog(call, actionType),
+    ...getScoredLogArgs(call, actionType),
     action_type_id: actionType.id,
     note: body.note || null,
     photo_key: photoKey,

@@ -1,6 +1,6 @@
 import Big from 'big.js';
 
-interface Rates {
+export interface Rates {
   pointsPerUnit: number;
   co2KgPerUnit: number;
 }

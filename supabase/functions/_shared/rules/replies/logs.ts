@@ -14,6 +14,8 @@ export const logReply = z.object({
   /** Without the bonus. */
   points: z.number(),
   co2Kg: z.number(),
+  /** The rates that the log was made with. Absent from logs that version 1.0.0 cached. */
+  rates: z.object({pointsPerUnit: z.number(), co2KgPerUnit: z.number()}).optional(),
   bonusPoints: z.number(),
   bonusAnswered: z.boolean(),
   /** Only ever given to the author: it holds the right answer. */
