@@ -2,6 +2,14 @@ import {groupReply, saveGroupRequest} from '@kelpling/rules';
 import {callSql} from '../_shared/database.ts';
 import {serveSignedIn} from '../_shared/serve.ts';
 
-serveSignedIn(saveGroupRequest, ({caller, body: {id, ...fields}, db}) =>
-  callSql(db, 'save_group', {caller_id: caller.id, group_id: id, ...fields}, groupReply),
-);
+serveSignedIn(saveGroupRequest, ({caller, body, db}) => {
+  const {id, requestId, seenUpdatedAt, ...fields} = body;
+  const args = {
+    ...fields,
+    caller_id: caller.id,
+    group_id: id,
+    request_id: requestId,
+    seen_updated_at: seenUpdatedAt,
+  };
+  return callSql(db, 'save_group', args, groupReply);
+});

@@ -1,5 +1,5 @@
 begin;
-select plan(17);
+select plan(18);
 
 -- All are educators, so that only their place in the group can tell them apart.
 create temporary table people as
@@ -52,6 +52,7 @@ create temporary table calls (call, expected) as values
   ('leaderboard(''all'', current_date, $1)', '{denied, forbidden, ok, forbidden, ok}'),
   ('group_members($1)', '{denied, forbidden, ok, forbidden, ok}'),
   ('group_activity($1)', '{denied, forbidden, ok, forbidden, ok}'),
+  ('group_summary($1, current_date)', '{denied, forbidden, forbidden, forbidden, ok}'),
   ('remove_member($1, $3)', '{denied, forbidden, forbidden, forbidden, ok}');
 
 select is(pg_temp.outcomes('select public.' || call), expected, call) from calls;
@@ -60,7 +61,7 @@ select is_empty(
   $$
     select format(verb, name)
     from unnest('{
-      groups, memberships, group_invites, group_lockouts, group_removals,
+      groups, memberships, group_invites, group_lockouts, group_removals, group_departures,
       user_totals, weekly_totals, band_totals
     }'::text[]) name,
     unnest(array[
@@ -107,7 +108,7 @@ select public.remove_member(id, pg_temp.id_of('outsider')) from reef;
 select results_eq(
   'select user_id from public.group_removals join reef on reef.id = group_id',
   array[pg_temp.id_of('removed')],
-  'removing someone who is no member bars nobody'
+  'removing someone who was never a member bars nobody'
 );
 
 prepare outcomes_for_owner as

@@ -1,14 +1,16 @@
 import {randomUUID} from 'node:crypto';
-import {groupReply} from '@kelpling/rules';
+import {groupReply, groupSummaryReply, LIMITS} from '@kelpling/rules';
 import {
   admin,
   callFunction,
+  daysAgo,
   GROUP_PASSWORD,
   invoke,
   makeGroup,
   makeUser,
   refusal,
   rpc,
+  seedLog,
   sql,
   uniqueWord,
 } from '../support';
@@ -48,6 +50,29 @@ describe('save-group', () => {
     expect(stored.password_hash).toMatch(/^\$2a\$10\$/);
   });
 
+  test('two simultaneous requests with one requestId create one group', async () => {
+    const fields = {visibility: 'public', requestId: randomUUID()};
+
+    const [first, second] = await Promise.all([makeGroup(owner, fields), makeGroup(owner, fields)]);
+
+    expect(second).toEqual(first);
+  });
+
+  test("a requestId never returns another educator's group", async () => {
+    const fields = {visibility: 'public', requestId: randomUUID()};
+    const first = await makeGroup(owner, fields);
+
+    expect((await makeGroup(colleague, fields)).id).not.toBe(first.id);
+  });
+
+  test('a new member does not make an edit outdated', async () => {
+    const {id, updatedAt} = await makeGroup(owner, {visibility: 'public', members: [colleague]});
+
+    expect(
+      await invoke(owner, 'save-group', {id, name: 'Year 8', seenUpdatedAt: updatedAt}),
+    ).toMatchObject({name: 'Year 8'});
+  });
+
   test('only an educator makes a group, and only its owner edits it', async () => {
     const {id} = await makeGroup(owner, {members: [colleague]});
     const fields = {name: 'Mine now', visibility: 'public'};
@@ -79,7 +104,7 @@ describe('save-group', () => {
     const group = await makeGroup(owner, {description: 'Tuesdays', visibility: 'public'});
     const edit = fields => invoke(owner, 'save-group', {id: group.id, name: 'Year 7', ...fields});
 
-    expect(await edit()).toEqual({...group, name: 'Year 7'});
+    expect(await edit()).toEqual({...group, name: 'Year 7', updatedAt: expect.any(String)});
     expect(await edit({description: null, visibility: null})).toMatchObject({
       description: '',
       visibility: 'public',
@@ -100,7 +125,13 @@ describe('find_groups', () => {
   test('ignores letter case, accents, hyphens and spacing, and shows an outsider no code', async () => {
     const word = uniqueWord();
     const group = await makeGroup(owner, {name: `L’École-Cœur ${word}`, members: [colleague]});
-    const outside = {...group, memberCount: 2, membership: null, inviteCode: null};
+    const outside = {
+      ...group,
+      memberCount: 2,
+      membership: null,
+      inviteCode: null,
+      succession: 'unchanged',
+    };
 
     expect(await find(`\u200e l'ecole   COEUR ${word} \u200b`)).toEqual([outside]);
     expect(await find(`ÉCOLE\u00a0cœur – ${word}`.normalize('NFD'))).toEqual([outside]);
@@ -163,5 +194,97 @@ describe('succession', () => {
 
     expect(await going).toMatchObject([{error: null}, {error: null}]);
     expect(await seenBy(colleague, group)).toMatchObject({membership: 'owner', memberCount: 1});
+  });
+});
+
+describe('limits', () => {
+  test('of two simultaneous groups at the limit, one is created', async () => {
+    const educator = await makeEducator();
+    await sql`
+      insert into public.groups (name, visibility, owner_id)
+      select 'Class ' || n, 'public', ${educator.id}
+      from generate_series(2, ${LIMITS.groupsPerEducator}) n`;
+    const createGroup = () =>
+      callFunction(educator, 'save-group', {name: 'Last', visibility: 'public'});
+
+    const replies = await Promise.all([createGroup(), createGroup()]);
+
+    expect(replies.filter(({status}) => status !== 200)).toEqual([refusal('too_many_groups')]);
+  });
+
+  describe('one-time invites', () => {
+    let educator, group;
+    const createInvite = () => callFunction(educator, 'create-invite', {groupId: group.id});
+    const backdateInvites = dayCount => sql`
+      update public.group_invites
+      set created_at = created_at - make_interval(days => ${dayCount}),
+        expires_at = expires_at - make_interval(days => ${dayCount})
+      where created_by = ${educator.id}`;
+
+    beforeEach(async () => {
+      educator = await makeEducator();
+      group = await makeGroup(educator, {visibility: 'public'});
+      const otherGroup = await makeGroup(educator, {visibility: 'public'});
+      await sql`
+        insert into public.group_invites (group_id, created_by)
+        select ${otherGroup.id}, ${educator.id} from generate_series(2, ${LIMITS.invitesPerWeek})`;
+      await invoke(educator, 'create-invite', {groupId: group.id});
+    });
+
+    test("are limited across all of an educator's groups", async () => {
+      expect(await createInvite()).toEqual(refusal('too_many_invites'));
+    });
+
+    test('stop counting after 7 days', async () => {
+      await backdateInvites(7);
+
+      expect((await createInvite()).status).toBe(200);
+    });
+
+    test('are deleted 30 days after they expire', async () => {
+      await backdateInvites(37);
+
+      await createInvite();
+
+      expect(
+        await sql`select code from public.group_invites where created_by = ${educator.id}`,
+      ).toHaveLength(1);
+    });
+  });
+});
+
+describe('group_summary', () => {
+  const fetchSummary = async group =>
+    groupSummaryReply
+      .strict()
+      .parse(await rpc(owner, 'group_summary', {group_id: group.id, today: daysAgo(0)}));
+
+  test("sums members' counted and approved logs of the last 28 days", async () => {
+    const [active, inactive, outsider] = await Promise.all([makeUser(), makeUser(), makeUser()]);
+    const group = await makeGroup(owner, {visibility: 'public', members: [active, inactive]});
+    await seedLog(active, {doneOn: daysAgo(0)});
+    await seedLog(active, {doneOn: daysAgo(27), status: 'approved'});
+    await seedLog(inactive, {doneOn: daysAgo(28)});
+    await seedLog(inactive, {status: 'pending'});
+    await seedLog(inactive, {status: 'rejected'});
+    await seedLog(outsider);
+
+    expect(await fetchSummary(group)).toEqual({
+      actionCount: 2,
+      co2Kg: 4,
+      activeMemberCount: 1,
+      memberCount: 3,
+    });
+  });
+
+  test('is zero for a group with no logs', async () => {
+    const group = await makeGroup(owner, {visibility: 'public'});
+
+    expect(await fetchSummary(group)).toEqual({
+      actionCount: 0,
+      co2Kg: 0,
+      activeMemberCount: 0,
+      memberCount: 1,
+    });
   });
 });

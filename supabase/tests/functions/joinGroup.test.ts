@@ -29,6 +29,9 @@ const preview = async (user, code) =>
   invitePreviewReply.parse(await rpc(user, 'preview_invite', {code}));
 const guess = (user, times) =>
   Promise.all(Array.from({length: times}, () => join(user, {password: 'wrong'})));
+const backdateTries = minutes => sql`
+  update public.group_lockouts set last_try_at = last_try_at - make_interval(mins => ${minutes})
+  where group_id = ${group.id}`;
 
 beforeAll(async () => {
   [owner, ada, ben] = await Promise.all([makeUser({role: 'educator'}), makeUser(), makeUser()]);
@@ -42,7 +45,12 @@ test('a public group is joined at once, and joining twice makes one member', asy
   group = await makeGroup(owner, {visibility: 'public'});
 
   for (const {body} of await Promise.all([join(ada), join(ada)])) {
-    expect(groupReply.parse(body)).toEqual({...group, membership: 'member', memberCount: 2});
+    expect(groupReply.parse(body)).toEqual({
+      ...group,
+      membership: 'member',
+      memberCount: 2,
+      succession: 'unchanged',
+    });
   }
   expect(await join(ada, {groupId: randomUUID()})).toEqual(refusal('group_not_found'));
 });
@@ -84,18 +92,23 @@ describe('passwords', () => {
     expect(await join(ada, {groupId: other.id, password: GROUP_PASSWORD})).toMatchObject(JOINED);
   });
 
+  test('wrong tries expire 15 minutes after the last one', async () => {
+    await guess(ada, 4);
+
+    await backdateTries(15);
+
+    expect(await guess(ada, 1)).toEqual([refusal('wrong_password', {triesLeft: 4})]);
+  });
+
   test('the lock says how long is left, is not prolonged, and ends after 15 minutes', async () => {
-    const pass = minutes => sql`
-      update public.group_lockouts set last_try_at = last_try_at - make_interval(mins => ${minutes})
-      where group_id = ${group.id}`;
     await guess(ada, 5);
 
-    await pass(14);
+    await backdateTries(14);
     const [{body}] = await guess(ada, 1);
     expect(body.error.retryAfterSeconds).toBeGreaterThan(0);
     expect(body.error.retryAfterSeconds).toBeLessThanOrEqual(60);
 
-    await pass(1);
+    await backdateTries(1);
     expect(await guess(ada, 1)).toEqual([refusal('wrong_password', {triesLeft: 4})]);
   });
 });
@@ -105,7 +118,7 @@ describe('links', () => {
     const typed = group.inviteCode.toLowerCase().replace(/^.{5}/, '$&-');
 
     expect(await preview(ada, ` ${typed} `)).toEqual({
-      group: {...group, membership: null, inviteCode: null},
+      group: {...group, membership: null, inviteCode: null, succession: 'unchanged'},
       oneTime: false,
     });
     expect(await join(ada, {inviteCode: typed})).toEqual(refusal('password_required'));
@@ -174,6 +187,24 @@ describe('links', () => {
 });
 
 describe('a removed member', () => {
+  test('cannot rejoin although they left just before the removal', async () => {
+    await join(ada, {password: GROUP_PASSWORD});
+    await rpc(ada, 'leave_group', {group_id: group.id});
+
+    await rpc(owner, 'remove_member', {group_id: group.id, member_id: ada.id});
+
+    expect(await join(ada, {password: GROUP_PASSWORD})).toEqual(refusal('removed_from_group'));
+  });
+
+  test('gets no preview from a one-time code made before the removal', async () => {
+    const inviteCode = await makeOneTimeCode(owner, group);
+    await join(ada, {password: GROUP_PASSWORD});
+
+    await rpc(owner, 'remove_member', {group_id: group.id, member_id: ada.id});
+
+    await expect(preview(ada, inviteCode)).rejects.toThrow('removed_from_group');
+  });
+
   test.each(['private', 'public'])(
     'returns to a %s group only by a one-time code',
     async visibility => {

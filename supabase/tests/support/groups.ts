@@ -1,5 +1,11 @@
-import {type Group, groupReply, inviteReply, type SaveGroupRequest} from '@kelpling/rules';
-import {invoke} from './calls';
+import {
+  type Group,
+  groupListReply,
+  groupReply,
+  inviteReply,
+  type SaveGroupRequest,
+} from '@kelpling/rules';
+import {invoke, rpc} from './calls';
 import {sql} from './project';
 import {type TestAccount, uniqueWord} from './users';
 
@@ -23,4 +29,12 @@ export async function makeGroup(owner: TestAccount, options: GroupOptions = {}):
 
 export async function makeOneTimeCode(owner: TestAccount, group: {id: string}): Promise<string> {
   return inviteReply.parse(await invoke(owner, 'create-invite', {groupId: group.id})).inviteCode;
+}
+
+/** The group as `my_groups` gives it to `user`, or undefined if they are not a member. */
+export async function fetchGroup(
+  user: TestAccount,
+  group: {id: string},
+): Promise<Group | undefined> {
+  return groupListReply.parse(await rpc(user, 'my_groups')).find(({id}) => id === group.id);
 }

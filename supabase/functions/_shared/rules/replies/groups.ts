@@ -15,6 +15,10 @@ export const groupReply = z.object({
   inviteCode: z.string().nullable(),
   /** For the owner only: who would take over. With nobody, leaving deletes the group. */
   successorName: z.string().nullable(),
+  /** The effect of the caller's leaving: `unchanged`, `deleted`, or the successor's user id. */
+  succession: z.string().default('unchanged'),
+  /** A group cached by 1.0.0 has none. The default matches no version, so an edit is refused. */
+  updatedAt: z.string().default('1970-01-01T00:00:00Z'),
 });
 export type Group = z.infer<typeof groupReply>;
 
@@ -26,3 +30,11 @@ export const invitePreviewReply = z.object({group: groupReply, oneTime: z.boolea
 
 /** From `create-invite`. */
 export const inviteReply = z.object({inviteCode: z.string(), expiresAt: z.string()});
+
+/** From `group_summary(group_id, today)`: members' counted and approved logs of the last 28 days. */
+export const groupSummaryReply = z.object({
+  actionCount: z.number(),
+  co2Kg: z.number(),
+  activeMemberCount: z.number(),
+  memberCount: z.number(),
+});

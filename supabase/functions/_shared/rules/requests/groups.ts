@@ -28,6 +28,10 @@ export const saveGroupRequest = z.object({
     .optional(),
   visibility: z.enum(VISIBILITIES).nullish(),
   password: groupPasswordField(LIMITS.groupPasswordMin),
+  /** Creating again with the same value returns the first group. */
+  requestId: uuidField.nullish(),
+  /** The `updatedAt` of the group that the user edited. */
+  seenUpdatedAt: z.string().datetime({offset: true}).nullish(),
 });
 export type SaveGroupRequest = z.infer<typeof saveGroupRequest>;
 
@@ -38,4 +42,4 @@ export const joinGroupRequest = z.object({
 });
 export type JoinGroupRequest = z.infer<typeof joinGroupRequest>;
 
-export const createInviteRequest = z.object({groupId: uuidField});
+export const createInviteRequest = z.object({groupId: uuidField, requestId: uuidField.nullish()});

@@ -1,0 +1,51 @@
+-- A group as one caller may see it. Outsiders get its name, description, visibility and size.
+create or replace function private.group_json(target public.groups, viewer_id uuid) returns jsonb
+language sql stable set search_path = '' as $$
+  select jsonb_build_object(
+    'id', target.id,
+    'name', target.name,
+    'description', target.description,
+    'visibility', target.visibility,
+    'updatedAt', target.updated_at,
+    'memberCount', members.count,
+    'membership', own.role,
+    'inviteCode', case when own.role is not null then target.invite_code end,
+    'succession', case
+      when own.role = 'owner' then private.get_succession(target.id, viewer_id) else 'unchanged'
+    end,
+    'successorName', case when own.role = 'owner' then
+      (select display_name from public.users where id = (select private.successor_of(target.id)))
+    end
+  )
+  from (select count(*) from public.memberships where group_id = target.id) members
+  left join public.memberships own on own.group_id = target.id and own.user_id = viewer_id;
+$$;
+
+-- For the owner: members' counted and approved logs of the 28 days that end with today.
+create function public.group_summary(group_id uuid, today date) returns jsonb
+language plpgsql stable security definer set search_path = '' as $$
+declare
+  caller_id uuid := private.require_member(group_id);
+begin
+  if not exists (select from public.groups where id = group_id and owner_id = caller_id) then
+    perform private.refuse('forbidden');
+  end if;
+  return (
+    select jsonb_build_object(
+      'actionCount', sum(totals.action_count),
+      'co2Kg', coalesce(sum(totals.co2_kg), 0),
+      'activeMemberCount', count(*) filter (where totals.action_count > 0),
+      'memberCount', count(*)
+    )
+    from public.memberships m, lateral (
+      select count(*) as action_count, sum(l.co2_kg) as co2_kg
+      from public.action_logs l
+      where l.user_id = m.user_id
+        and l.done_on between today - 27 and today
+        and l.status in ('counted', 'approved')
+    ) totals
+    where m.group_id = group_summary.group_id
+  );
+end;
+$$;
+grant execute on function public.group_summary to authenticated;
