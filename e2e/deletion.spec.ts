@@ -10,7 +10,7 @@ import {
   makeUser,
   rpc,
   seedLog,
-  tablesHolding,
+  findUserTraces,
   test,
 } from './support';
 
@@ -132,7 +132,7 @@ for (const [who, make, open] of [
     await open(phone);
     await confirmDeletion(phone);
     await takeLeave(phone);
-    expect(await tablesHolding([user.id])).toEqual([]);
+    expect(await findUserTraces(user)).toEqual([]);
   });
 }
 

@@ -1,7 +1,7 @@
 import {expectSignedIn, signOutHere} from './steps/accounts';
 import {confirmDeletion, expectNoTrace, openDeletion, takeLeave} from './steps/deletion';
 import {logAction} from './steps/logging';
-import {expect, makeUser, sql, tablesHolding, test} from './support';
+import {expect, makeUser, sql, findUserTraces, test} from './support';
 
 const DELETION = '**/delete-account';
 const UNFINISHED = 'Deletion isn’t finished';
@@ -53,7 +53,7 @@ test('a deletion that failed halfway is finished after a restart', async ({phone
   await expect(phone.text(/^Something went wrong on our side/)).toBeVisible();
   await phone.button('Finish deleting').click();
   await takeLeave(phone);
-  expect(await tablesHolding([user.id])).toEqual([]);
+  expect(await findUserTraces(user)).toEqual([]);
 });
 
 test('finished on another device, it wipes this one too', async ({phone, newPhone}) => {

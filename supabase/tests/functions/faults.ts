@@ -1,6 +1,9 @@
 import {setTimeout as sleep} from 'node:timers/promises';
 import {newClient, project, sql} from '../support';
 
+const BLOCKED_QUERY_TIMEOUT_MS = 15_000;
+const POLL_INTERVAL_MS = 20;
+
 /** A client like a function's own, whose nth request is lost on its way there or back. */
 export function adminFailingAt(nth: number, lost: 'request' | 'reply') {
   let sent = 0;
@@ -19,15 +22,31 @@ async function countBlockedQueries() {
   return blocked.length;
 }
 
-/** Keeps writes to a user's points from finishing until two are under way, so that they do race. */
-export async function overlapping<T>(user: {id: string}, write: () => Promise<T>[]): Promise<T[]> {
+/** Resolves once `expectedCount` queries are waiting for a lock, and throws if they never do. */
+export async function waitForBlockedQueries(expectedCount: number): Promise<void> {
+  const deadline = Date.now() + BLOCKED_QUERY_TIMEOUT_MS;
+  while ((await countBlockedQueries()) < expectedCount) {
+    if (Date.now() > deadline) {
+      throw new Error(
+        `Fewer than ${expectedCount} queries were blocked after ${BLOCKED_QUERY_TIMEOUT_MS} ms`,
+      );
+    }
+    await sleep(POLL_INTERVAL_MS);
+  }
+}
+
+/** Locks the user's totals until two of the writes are blocked, which forces them to overlap. */
+export async function runOverlappingWrites<T>(
+  user: {id: string},
+  startWrites: () => Promise<T>[],
+): Promise<T[]> {
   const {writes} = await sql.begin(async transaction => {
     await transaction`select 1 from public.user_totals where user_id = ${user.id} for update`;
-    const started = {writes: Promise.all(write())};
-    for (let waits = 0; waits < 250 && (await countBlockedQueries()) < 2; waits += 1) {
-      await sleep(20);
-    }
+    const started = {writes: Promise.all(startWrites())};
+    await waitForBlockedQueries(2);
     return started;
   });
   return writes;
 }
+
+export const overlapping = runOverlappingWrites;

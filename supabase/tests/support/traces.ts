@@ -1,23 +1,33 @@
 import {sql} from './project';
 
+interface UserIdentifiers {
+  id: string;
+  email?: string;
+  displayName?: string;
+  username?: string | null;
+}
+
 /**
- * The tables in which any column holds any of these texts. They come from the database's
- * catalogue, so a table added later is searched too.
+ * Lists the tables in which any column contains the user's id, address, name or username. Tables
+ * come from the system catalog, so one that is added later is searched too.
  */
-export async function tablesHolding(texts: string[]): Promise<string[]> {
+export async function findUserTraces(user: UserIdentifiers): Promise<string[]> {
+  const identifiers = [user.id, user.email, user.displayName, user.username].filter(
+    identifier => typeof identifier === 'string',
+  );
   const tables = await sql<{name: string}[]>`
     select schemaname || '.' || tablename as name
     from pg_tables
     where schemaname in ('public', 'private', 'auth', 'storage')
     order by name`;
 
-  const holding = [];
+  const tableNames = [];
   for (const {name} of tables) {
-    const hits = await sql`
-      select 1 from ${sql(name)} whole_row, unnest(${texts}::text[]) wanted
-      where strpos(lower(whole_row::text), lower(wanted)) > 0
+    const matches = await sql`
+      select 1 from ${sql(name)} whole_row, unnest(${identifiers}::text[]) identifier
+      where strpos(lower(whole_row::text), lower(identifier)) > 0
       limit 1`;
-    if (hits.length > 0) holding.push(name);
+    if (matches.length > 0) tableNames.push(name);
   }
-  return holding;
+  return tableNames;
 }
