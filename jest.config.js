@@ -40,7 +40,7 @@ module.exports = {
       preset: '@react-native/jest-preset',
       testMatch: [`${APP}/src/**/__tests__/**/*.test.{ts,tsx}`],
       resolver: `${APP}/jest/resolver.js`,
-      setupFiles: [`${APP}/jest/hermes.js`, `${APP}/jest/nativeModules.js`],
+      setupFiles: ['hermes', 'nativeModules', 'stores'].map(name => `${APP}/jest/${name}.js`),
       moduleNameMapper: {
         ...appAlias,
         '^lucide-react-native/icons/(.*)$':

@@ -1,4 +1,6 @@
-// Node has all of Intl and Hermes does not, so code that needs the rest must fail here too.
+// Removes what Node has and Hermes lacks, so that code that needs it fails here as on a phone.
+
+delete Array.prototype.toSorted;
 
 delete Intl.DisplayNames;
 delete Intl.ListFormat;

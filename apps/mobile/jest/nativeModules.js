@@ -2,7 +2,10 @@
 require('@shopify/flash-list/jestSetup');
 require('react-native-gesture-handler/jestSetup');
 
-jest.mock('@gorhom/bottom-sheet', () => require('@gorhom/bottom-sheet/mock'));
+jest.mock('@gorhom/bottom-sheet', () => ({
+  ...require('@gorhom/bottom-sheet/mock'),
+  ...require('./bottomSheet'),
+}));
 jest.mock('@react-native-clipboard/clipboard', () =>
   require('@react-native-clipboard/clipboard/jest/clipboard-mock'),
 );
@@ -13,6 +16,10 @@ jest.mock('react-native-device-info', () =>
   require('react-native-device-info/jest/react-native-device-info-mock'),
 );
 jest.mock('react-native-localize', () => require('react-native-localize/mock/jest'));
+jest.mock('react-native-reanimated', () => ({
+  ...require('react-native-reanimated/mock'),
+  useReducedMotion: jest.fn(() => false),
+}));
 jest.mock(
   'react-native-safe-area-context',
   () => require('react-native-safe-area-context/jest/mock').default,
@@ -29,6 +36,9 @@ jest.mock('expo-image', () => ({
 jest.mock('react-native-config', () => ({
   SUPABASE_URL: 'https://project.invalid',
   SUPABASE_ANON_KEY: 'publishable-key',
+  OPERATOR_NAME: 'Test Operator',
+  SUPPORT_EMAIL: 'support@site.invalid',
+  WEBSITE_URL: 'https://site.invalid',
 }));
 jest.mock('react-native-haptic-feedback', () => ({trigger: jest.fn()}));
 jest.mock('react-native-image-crop-picker', () => ({
@@ -47,7 +57,19 @@ jest.mock('react-native-keychain', () => {
     }),
   };
 });
-// MMKV keeps its values in memory under Jest, but still imports Nitro.
+// MMKV's own mock starts empty on each call. On a phone, the same `id` opens the same file.
+jest.mock('react-native-mmkv', () => {
+  const {createMMKV} = jest.requireActual('react-native-mmkv');
+  const instances = new Map();
+  return {
+    instances,
+    createMMKV({id}) {
+      if (!instances.has(id)) instances.set(id, createMMKV({id}));
+      return instances.get(id);
+    },
+  };
+});
+// MMKV imports Nitro even when it is mocked.
 jest.mock('react-native-nitro-modules', () => ({}));
 // supabase-js needs this class to exist, as it does on a phone. The app never opens a socket.
 globalThis.WebSocket ??= class {};
