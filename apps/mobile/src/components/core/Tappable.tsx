@@ -40,7 +40,7 @@ export function Tappable({
   feel = 'button',
   haptic = 'tap',
   disabled = false,
-  busy,
+  busy = false,
   style,
   ...pressable
 }: TappableProps) {
@@ -55,6 +55,7 @@ export function Tappable({
     <SpringyPressable
       role="button"
       aria-busy={busy}
+      // Never undefined: Android re-enables a view only when it receives `disabled: false`.
       disabled={disabled || busy}
       onPressIn={() => depth.set(withSpring(1, springs.press))}
       onPressOut={() => depth.set(withSpring(0, springs.press))}

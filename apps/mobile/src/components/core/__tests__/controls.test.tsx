@@ -33,6 +33,18 @@ it.each([
   expect(onPress).toHaveBeenCalledTimes(presses);
 });
 
+it.each(['disabled', 'busy'])(
+  'sends Android `disabled: false` once a button is no longer %s',
+  state => {
+    render(<Button label="Log it" onPress={jest.fn()} {...{[state]: true}} />);
+    screen.rerender(<Button label="Log it" onPress={jest.fn()} />);
+    expect(screen.getByRole('button').props.accessibilityState).toEqual({
+      busy: false,
+      disabled: false,
+    });
+  },
+);
+
 it('shows and announces a field’s error until it is mended', async () => {
   const sentence = 'A password needs at least 8 characters.';
   render(<PasswordForm />);
