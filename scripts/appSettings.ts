@@ -1,16 +1,22 @@
-import {existsSync, readFileSync} from 'node:fs';
-import path from 'node:path';
-import {parseEnv} from 'node:util';
-import {ROOT, stop} from './commands';
+import {stop} from './commands';
+import {readSettings, SETTINGS_FILE} from './settingsFile';
 
-export const SETTINGS_FILE = 'apps/mobile/.env';
+export {SETTINGS_FILE};
 export const HOW_TO_SET = `copy ${SETTINGS_FILE}.example to ${SETTINGS_FILE} and fill it in`;
 
+function validateOperatorSettings({SUPPORT_EMAIL, WEBSITE_URL}: NodeJS.Dict<string>) {
+  if (SUPPORT_EMAIL && !/^[^\s@:]+@[^\s@]+$/.test(SUPPORT_EMAIL)) {
+    stop(`SUPPORT_EMAIL in ${SETTINGS_FILE} must be one email address and nothing else.`);
+  }
+  if (WEBSITE_URL && !/^https:\/\/[^\s/?#]+\/?$/.test(WEBSITE_URL)) {
+    stop(`WEBSITE_URL in ${SETTINGS_FILE} must be https:// and a host name, with no path.`);
+  }
+}
+
 /** The Supabase project that the app's settings name, if they name one. */
-export function projectInSettings(file = path.join(ROOT, SETTINGS_FILE)) {
-  // Trimming drops the byte order mark that some editors write.
-  const text = existsSync(file) ? readFileSync(file, 'utf8').trimStart() : '';
-  const settings: NodeJS.Dict<string> = {...parseEnv(text)};
+export function projectInSettings(file?: string) {
+  const settings = readSettings(file);
+  validateOperatorSettings(settings);
   const {SUPABASE_URL: url, SUPABASE_ANON_KEY: anonKey} = settings;
 
   if (!url && !anonKey) return null;

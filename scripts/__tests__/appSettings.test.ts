@@ -35,6 +35,9 @@ test.each([
   ['SUPABASE_URL=a.invalid\nSUPABASE_ANON_KEY=key', /SUPABASE_URL/],
   ['SUPABASE_URL=https://a.invalid', /SUPABASE_ANON_KEY/],
   ['SUPABASE_URL=https://a.invalid\nSUPABASE_ANON_KEY=sb_secret_key', /publishable/],
+  ['SUPPORT_EMAIL=mailto:help@a.invalid', /SUPPORT_EMAIL/],
+  ['WEBSITE_URL=a.invalid', /WEBSITE_URL/],
+  ['WEBSITE_URL=https://a.invalid/app', /no path/],
 ])('says what is wrong with %j', (text, reason) => {
   expect(() => read(text)).toThrow(reason);
 });
