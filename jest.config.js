@@ -56,7 +56,7 @@ module.exports = {
         ],
       },
       transformIgnorePatterns: [
-        'node_modules/(?!@?react-native|@react-navigation|@gorhom|@shopify|expo|gifted-charts|react-error-boundary|uuid)',
+        'node_modules/(?!@?react-native|@react-navigation|@gorhom|@shopify|expo|gifted-charts|react-error-boundary|uuid|@sindresorhus)',
       ],
     },
     inNode('server', 'supabase/tests', patient),
