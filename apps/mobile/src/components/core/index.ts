@@ -4,6 +4,7 @@ export {Badge} from './Badge';
 export {BareInput} from './BareInput';
 export {Button} from './Button';
 export {Card} from './Card';
+export {CategoryTile} from './CategoryTile';
 export {Chip, CHIP_MARGIN} from './Chip';
 export {ChipGroup} from './ChipGroup';
 export {ChoiceRow} from './ChoiceRow';
