@@ -41,6 +41,10 @@ export const ERROR_STATUS = {
   reason_too_long: 400,
 
   group_not_found: 404,
+  group_changed: 409,
+  successor_changed: 409,
+  too_many_groups: 409,
+  too_many_invites: 409,
   invalid_group_name: 400,
   description_too_long: 400,
   group_password_too_short: 400,

@@ -17,6 +17,8 @@ export const LIMITS = {
   groupNameMax: 50,
   groupDescriptionMax: 300,
   groupPasswordMin: 4,
+  groupsPerEducator: 100,
+  invitesPerWeek: 500,
   rejectReasonMax: 280,
   studentsPerRequest: 60,
   photoLongestSide: 1280,
