@@ -29,6 +29,7 @@ export const ERROR_STATUS = {
   log_id_taken: 409,
   over_daily_limit: 409,
   too_many_logs: 409,
+  too_many_photos: 409,
   log_not_found: 404,
   log_rejected: 409,
 
@@ -68,6 +69,8 @@ export type ErrorCode = keyof typeof ERROR_STATUS;
 export interface ErrorDetails {
   /** With `over_daily_limit`: the amount still allowed on that day. */
   remaining?: number;
+  /** With `too_many_logs`, if the limit reached is that of logs waiting for review. */
+  maxPending?: number;
   /** With `wrong_password`. */
   triesLeft?: number;
   /** With `locked`. */

@@ -3,6 +3,9 @@ export const LIMITS = {
   amountDecimals: 2,
   daysBack: 30,
   logsPerDay: 100,
+  pendingLogs: 100,
+  /** Photos with no log that one user uploaded in the last 24 hours. */
+  unattachedPhotos: 20,
   noteMax: 280,
   questionRestDays: 30,
   displayNameMin: 2,

@@ -16,6 +16,9 @@ export type Category = (typeof CATEGORIES)[number];
 export const UNITS = ['km', 'meal', 'item', 'minute', 'kWh', 'litre'] as const;
 export type Unit = (typeof UNITS)[number];
 
+export const DISTANCE_UNITS = ['km', 'mile'] as const;
+export type DistanceUnit = (typeof DISTANCE_UNITS)[number];
+
 export const LOG_STATUSES = ['counted', 'pending', 'approved', 'rejected'] as const;
 export type LogStatus = (typeof LOG_STATUSES)[number];
 

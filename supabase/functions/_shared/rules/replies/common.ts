@@ -10,6 +10,7 @@ export const refusalReply = z.object({
   error: z.object({
     code: errorCode,
     remaining: z.number().optional(),
+    maxPending: z.number().optional(),
     triesLeft: z.number().optional(),
     retryAfterSeconds: z.number().optional(),
   }),
