@@ -30,6 +30,9 @@ function describeFailure(
     const amount = measure ? format.amount(remaining, measure) : format.number(remaining);
     return t('errors.detailed.remaining', {amount});
   }
+  if (failure.code === 'too_many_students' && remaining !== undefined) {
+    return t('errors.detailed.studentCapacity', {...LIMITS, remaining});
+  }
   if (failure.code === 'wrong_password' && triesLeft) {
     return t('errors.detailed.triesLeft', {count: triesLeft});
   }

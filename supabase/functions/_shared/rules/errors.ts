@@ -62,12 +62,14 @@ export const ERROR_STATUS = {
   student_not_created: 409,
   too_many_students: 400,
   password_not_set: 409,
+  student_changed: 409,
+  educator_not_found: 404,
 } as const;
 
 export type ErrorCode = keyof typeof ERROR_STATUS;
 
 export interface ErrorDetails {
-  /** With `over_daily_limit`: the amount still allowed on that day. */
+  /** With `over_daily_limit`: the amount still allowed that day. With `too_many_students`: how many. */
   remaining?: number;
   /** With `too_many_logs`, if the limit reached is that of logs waiting for review. */
   maxPending?: number;
