@@ -16,6 +16,8 @@ module.exports = {
         'dev/standIns/textScale/*.ts',
         'e2e/pictures/*.pictures.ts',
         'supabase/functions/*/index.ts',
+        // Loaded by supabase/tests/writes/loadCases.ts.
+        'supabase/tests/writes/cases/*.ts',
       ],
       ignoreDependencies: [
         APP_LIBRARIES,

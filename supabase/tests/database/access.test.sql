@@ -56,6 +56,7 @@ select bag_eq(
     union all
     select 'authenticated', 'public', unnest('{
       catalogue, create_profile, deletion_preview, find_groups, group_activity, group_members,
+      group_summary,
       home_stats, leaderboard, leave_group, logging_context, my_bonus_attempts, my_groups, my_log,
       my_logs, my_profile, my_review_results, preview_invite, remove_member, review_queue,
       update_profile

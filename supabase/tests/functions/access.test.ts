@@ -39,6 +39,7 @@ const ARGUMENTS = {
   find_groups: {query: 'reef'},
   group_activity: {group_id: id},
   group_members: {group_id: id},
+  group_summary: {group_id: id, today},
   home_stats: {today},
   leaderboard: {period: 'all', today},
   leave_group: {group_id: id},
