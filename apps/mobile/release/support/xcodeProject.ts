@@ -6,8 +6,8 @@ import xcode from 'xcode';
 import {emptyFolder} from './project';
 
 export function parseXcodeProject(text: string) {
-  // The parser takes only a path.
-  const copy = `${emptyFolder('xcode')}/project.pbxproj`;
+  // The parser takes only a path, and test files run in parallel.
+  const copy = `${emptyFolder(`xcode-${process.env.JEST_WORKER_ID}`)}/project.pbxproj`;
   writeFileSync(copy, text);
   const {objects: sections, rootObject} = xcode.project(copy).parseSync().hash.project;
   const objects = Object.assign({}, ...Object.values(sections));
@@ -32,6 +32,9 @@ export function parseXcodeProject(text: string) {
       .filter(({isa}) => /sources/i.test(isa))
       .flatMap(phase => follow(phase.files))
       .flatMap(({fileRef}) => paths.get(objects[fileRef])),
+    projectConfigFiles: follow(objects[project.buildConfigurationList].buildConfigurations).flatMap(
+      configuration => paths.get(objects[configuration.baseConfigurationReference]) ?? [],
+    ),
     scripts: phases.flatMap(phase => phase.shellScript ?? []),
     settings: follow(objects[target.buildConfigurationList].buildConfigurations).map(
       configuration => configuration.buildSettings,
