@@ -71,6 +71,15 @@ select bag_eq(
       require_password_change, review_log, save_group, update_log
     }'::text[])
     union all
+    select unnest('{anon, authenticated}'::text[]), 'public', 'check_display_name'
+    union all
+    select unnest('{anon, authenticated, service_role}'::text[]), 'public', 'generate_nickname'
+    union all
+    select 'authenticated', 'public', unnest('{
+      acknowledge_notice, block_user, decide_report, lift_restriction, my_blocks, report_group,
+      report_queue, report_user, reported_logs, restricted_targets, unblock_user
+    }'::text[])
+    union all
     -- Called by column definitions.
     select 'service_role', 'private', unnest('{fold_text, random_code}'::text[])
   $$,

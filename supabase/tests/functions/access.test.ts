@@ -36,6 +36,9 @@ const BODIES = {
 
 /** Arguments for each database function that only an active user may call. */
 const ARGUMENTS = {
+  acknowledge_notice: {notice_id: id},
+  block_user: {user_ref: 'A'.repeat(22)},
+  decide_report: {report_id: id, decision: 'dismiss', seen_name: 'Marina'},
   find_groups: {query: 'reef'},
   group_activity: {group_id: id},
   group_members: {group_id: id},
@@ -43,6 +46,8 @@ const ARGUMENTS = {
   home_stats: {today},
   leaderboard: {period: 'all', today},
   leave_group: {group_id: id},
+  lift_restriction: {target_id: id},
+  my_blocks: {},
   logging_context: {today},
   my_bonus_attempts: {},
   my_groups: {},
@@ -51,10 +56,23 @@ const ARGUMENTS = {
   my_review_results: {},
   preview_invite: {code: 'ANY'},
   remove_member: {group_id: id, member_id: id},
+  report_group: {group_id: id, reason: 'name'},
+  report_queue: {},
+  report_user: {user_ref: 'A'.repeat(22), reason: 'name'},
+  reported_logs: {report_id: id},
+  restricted_targets: {},
   review_queue: {},
+  unblock_user: {user_ref: 'A'.repeat(22)},
   update_profile: {theme: 'dark'},
 };
-const OPEN_TO_ANY_ACCOUNT = ['catalogue', 'create_profile', 'deletion_preview', 'my_profile'];
+const OPEN_TO_ANY_ACCOUNT = [
+  'catalogue',
+  'check_display_name',
+  'create_profile',
+  'generate_nickname',
+  'deletion_preview',
+  'my_profile',
+];
 
 test('these lists, and the configuration, name every function', async () => {
   const edgeFunctions = readdirSync(`${SUPABASE_DIR}/functions`).filter(name =>
