@@ -30,4 +30,5 @@ export const LIMITS = {
   photoLongestSide: 1280,
   photoMaxBytes: 2 * 1024 * 1024,
   crashStackMax: 4000,
+  accountsPerCheck: 1000,
 } as const;
