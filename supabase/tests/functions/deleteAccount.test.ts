@@ -56,8 +56,9 @@ describe('an educator leaves no trace', () => {
   test('with 1,100 photos, most of them without a log', () =>
     expectCleanExit(async educator => {
       await sql`
-        insert into storage.objects (bucket_id, name, owner_id, metadata, version)
-        select bucket_id, owner_id || '/' || gen_random_uuid() || '.jpg', owner_id, metadata, version
+        insert into storage.objects (bucket_id, name, owner_id, metadata, version, created_at)
+        select bucket_id, owner_id || '/' || gen_random_uuid() || '.jpg', owner_id, metadata, version,
+          now() - interval '2 days'
         from storage.objects, generate_series(1, 1099)
         where owner_id = ${educator.id}`;
       expect(await countPhotos(educator)).toBe(1100);
