@@ -1,11 +1,14 @@
 import {
   type Day,
   daysBetween,
+  type DistanceUnit,
+  getDisplayUnitSize,
   isOneOf,
   type Language,
   LANGUAGES,
   type Localized,
   type Measure,
+  toDisplayAmount,
 } from '@kelpling/rules';
 import {format} from 'date-fns/format';
 import {enUS} from 'date-fns/locale/en-US';
@@ -13,6 +16,7 @@ import {es} from 'date-fns/locale/es';
 import {fr} from 'date-fns/locale/fr';
 import {parseISO} from 'date-fns/parseISO';
 import {useTranslation} from 'react-i18next';
+import {useDistanceUnit} from './distanceUnit';
 import {i18n} from './instance';
 
 const CALENDARS = {
@@ -21,7 +25,9 @@ const CALENDARS = {
   es: {locale: es, longDay: "EEEE, d 'de' MMMM", monthAndYear: "LLLL 'de' y"},
 };
 
-function figureFormats(language: Language) {
+const SMALLEST_STORED_KG = 0.01;
+
+function createFigureFormats(language: Language, distanceUnit: DistanceUnit) {
   const t = i18n.getFixedT(language);
   const plain = new Intl.NumberFormat(language, {maximumFractionDigits: 4});
   const ungrouped = new Intl.NumberFormat(language, {useGrouping: false});
@@ -31,10 +37,17 @@ function figureFormats(language: Language) {
   });
   const plurals = new Intl.PluralRules(language);
 
-  function unitName({unit, itemNoun}: Measure, count = 1) {
+  function getUnitName({unit, itemNoun}: Measure, count = 1) {
+    if (unit === 'km' && distanceUnit === 'mile') return t('logging.mile', {count});
     const noun = plurals.select(count) === 'one' ? itemNoun?.one : itemNoun?.other;
     return noun?.[language] ?? t(`common.units.${unit}`, {count});
   }
+
+  const withKg = (value: string) => t('common.quantity', {value, unit: t('common.kg')});
+  const formatSavedKgFigure = (kg: number) =>
+    kg === 0
+      ? t('logging.under', {value: twoDecimals.format(SMALLEST_STORED_KG)})
+      : twoDecimals.format(kg);
 
   return {
     /** "4,310", or "0.2" for a rate. */
@@ -46,12 +59,20 @@ function figureFormats(language: Language) {
     /** "2.00" */
     kgFigure: (kg: number) => twoDecimals.format(kg),
     /** "2.00 kg" */
-    kg: (kg: number) => t('common.quantity', {value: twoDecimals.format(kg), unit: t('common.kg')}),
-    /** "meal", or "meals" for a count of 2. */
-    unit: unitName,
-    /** "2 meals" */
-    amount: (count: number, measure: Measure) =>
-      t('common.quantity', {value: plain.format(count), unit: unitName(measure, count)}),
+    kg: (kg: number) => withKg(twoDecimals.format(kg)),
+    /** For what one or more logs saved, which is never nothing: "2.00", or "under 0.01" for 0. */
+    savedKgFigure: formatSavedKgFigure,
+    /** "2.00 kg", or "under 0.01 kg" for 0. */
+    savedKg: (kg: number) => withKg(formatSavedKgFigure(kg)),
+    /** The displayed unit: "meal", or "meals" for a count of 2. */
+    unit: getUnitName,
+    /** The stored amount in one displayed unit: 1, or 1.609344 for a distance in miles. */
+    unitSize: ({unit}: Measure) => getDisplayUnitSize(unit, distanceUnit),
+    /** "2 meals", or "3 miles" for a `storedAmount` of 4.83 km. */
+    amount: (storedAmount: number, measure: Measure) => {
+      const count = toDisplayAmount(storedAmount, measure.unit, distanceUnit);
+      return t('common.quantity', {value: plain.format(count), unit: getUnitName(measure, count)});
+    },
   };
 }
 
@@ -79,11 +100,12 @@ function dateFormats(language: Language) {
   };
 }
 
-function createFormat(language: Language) {
+function createFormat(language: Language, distanceUnit: DistanceUnit) {
   return {
     language,
+    distanceUnit,
     localized: (text: Localized) => text[language],
-    ...figureFormats(language),
+    ...createFigureFormats(language, distanceUnit),
     ...dateFormats(language),
   };
 }
@@ -91,13 +113,13 @@ function createFormat(language: Language) {
 export type Format = ReturnType<typeof createFormat>;
 
 // Every row of a list formats figures, and Hermes is slow to make an Intl.NumberFormat.
-const formats: Partial<Record<Language, Format>> = {};
+const formats: Partial<Record<`${Language}/${DistanceUnit}`, Format>> = {};
 
-export function formatFor(language: Language): Format {
-  return (formats[language] ??= createFormat(language));
+export function formatFor(language: Language, distanceUnit: DistanceUnit = 'km'): Format {
+  return (formats[`${language}/${distanceUnit}`] ??= createFormat(language, distanceUnit));
 }
 
 export function useFormat(): Format {
   const {language} = useTranslation().i18n;
-  return formatFor(isOneOf(LANGUAGES, language) ? language : 'en');
+  return formatFor(isOneOf(LANGUAGES, language) ? language : 'en', useDistanceUnit());
 }

@@ -15,6 +15,9 @@ it.each([
   ['points', [14310], '14,310 points', '14 310 points', '14.310 puntos'],
   ['points', [1e6], '1,000,000 points', '1 000 000 points', '1.000.000 puntos'],
   ['kg', [2], '2.00 kg', '2,00 kg', '2,00 kg'],
+  ['kg', [0], '0.00 kg', '0,00 kg', '0,00 kg'],
+  ['savedKg', [0.01], '0.01 kg', '0,01 kg', '0,01 kg'],
+  ['savedKg', [0], 'under 0.01 kg', 'moins de 0,01 kg', 'menos de 0,01 kg'],
   ['amount', [1.5, {unit: 'litre'}], '1.5 litres', '1,5 litre', '1,5 litros'],
   ['amount', [0, CANS], '0 cans', '0 canette', '0 latas'],
   ['amount', [1, CANS], '1 can', '1 canette', '1 lata'],
@@ -35,4 +38,14 @@ it.each(LANGUAGES)('writes amounts in %s that the form reads back', language => 
   expect(readAmount(format.editable(1200.5), {unit: 'km'})).toEqual({amount: 1200.5});
   for (const unit of UNITS)
     expect(readAmount(format.amount(2, {unit}), {unit})).toEqual({amount: 2});
+});
+
+it.each([
+  [4.83, 'km', '3 miles', '3 miles', '3 millas'],
+  [1.61, 'km', '1 mile', '1 mile', '1 milla'],
+  [10, 'km', '6.21 miles', '6,21 miles', '6,21 millas'],
+  [2, 'litre', '2 litres', '2 litres', '2 litros'],
+])('formats %d %s for a user who chose miles', (amount, unit, ...expected) => {
+  const written = LANGUAGES.map(language => formatFor(language, 'mile').amount(amount, {unit}));
+  expect(written.map(text => text.replace(/\s/g, ' '))).toEqual(expected);
 });
