@@ -18,8 +18,13 @@ import {Refusal} from './refusal.ts';
 
 const WIDEST_OFFSET = 14 * millisecondsInHour;
 
+export const storedLogReply = logReply.required({rates: true}).extend({
+  /** True if the log was sent without a photo whose upload had arrived. */
+  hasUnattachedPhoto: z.boolean(),
+});
+
 const logWithTypeReply = z.object({
-  log: logReply.required({rates: true}).nullable(),
+  log: storedLogReply.nullable(),
   actionType: actionTypeReply.nullable(),
 });
 

@@ -1,7 +1,7 @@
 import {randomUUID} from 'node:crypto';
 import {LIMITS, photoKeyFor} from '@kelpling/rules';
-import {makeAccount, makeUser, newClient} from '../support';
-import {bucketOf, countPhotos, JPEG, uploadPhoto} from './logging';
+import {makeAccount, makeUser, newClient, sql} from '../support';
+import {atOnce, bucketOf, countPhotos, JPEG, sendLog, uploadPhoto} from './logging';
 
 const AS_JPEG = {contentType: 'image/jpeg'};
 
@@ -54,4 +54,39 @@ test('strangers can neither read, sign nor list a photo', async () => {
     expect((await bucketOf(stranger).list(user.id)).data ?? []).toEqual([]);
   }
   expect((await fetch(bucketOf(user).getPublicUrl(photoKey).data.publicUrl)).ok).toBe(false);
+});
+
+describe('photos with no log', () => {
+  const fillQuota = () => atOnce(LIMITS.unattachedPhotos, () => uploadPhoto(user));
+
+  test('simultaneous uploads stop at the limit', async () => {
+    await atOnce(LIMITS.unattachedPhotos + 10, () => isTaken(freshKey()));
+    expect(await countPhotos(user)).toBe(LIMITS.unattachedPhotos);
+  });
+
+  test('a photo stops counting once its log arrives', async () => {
+    const [photo] = await fillQuota();
+    expect(await isTaken(freshKey())).toBe(false);
+    await sendLog(user, photo);
+    expect(await isTaken(freshKey())).toBe(true);
+  });
+
+  test('a photo stops counting after 24 hours', async () => {
+    await fillQuota();
+    await sql`
+      update storage.objects set created_at = now() - interval '25 hours'
+      where starts_with(name, ${user.id})`;
+    expect(await isTaken(freshKey())).toBe(true);
+  });
+
+  test('a log sent without its uploaded photo removes the file', async () => {
+    const {id} = await uploadPhoto(user);
+    await sendLog(user, {id});
+    expect(await countPhotos(user)).toBe(0);
+  });
+
+  test('an upload that ends after its log was sent without it is refused', async () => {
+    const {id} = await sendLog(user);
+    expect(await isTaken(photoKeyFor(user.id, id))).toBe(false);
+  });
 });
