@@ -63,7 +63,7 @@ select bag_eq(
     }'::text[])
     union all
     -- Called by policies.
-    select 'authenticated', 'private', unnest('{caller_is_active, caller_reviews_photo}'::text[])
+    select 'authenticated', 'private', unnest('{caller_is_active, caller_reviews_photo, has_photo_quota}'::text[])
     union all
     select 'service_role', 'public', unnest('{
       begin_deletion, bonus_context, create_invite, delete_log, enrol_student, insert_log,
