@@ -1,4 +1,4 @@
-import {deletionPreviewReply, groupReply, leaderboardReply, profileReply} from '@kelpling/rules';
+import {groupReply, leaderboardReply, profileReply} from '@kelpling/rules';
 import {eraseAccount} from '../../functions/_shared/eraseAccount.ts';
 import {
   admin,
@@ -15,13 +15,9 @@ import {
   sql,
 } from '../support';
 import {makeClassroom} from './classroom';
+import {fetchPreview, requestDeletion, SUCCESS} from './deletion';
 import {adminFailingAt} from './faults';
 import {atOnce, countPhotos, homeStats, logRequest, sendLog, uploadPhoto} from './logging';
-
-const DONE = {status: 200, body: {}};
-
-const askToDelete = (user, confirm = 'DELETE') => callFunction(user, 'delete-account', {confirm});
-const preview = async user => deletionPreviewReply.parse(await rpc(user, 'deletion_preview'));
 
 /** Whichever way she is deleted, nothing of hers remains and nothing of anyone else's is lost. */
 async function expectCleanExit(deleteEducator) {
@@ -74,16 +70,16 @@ describe('an educator leaves no trace', () => {
     }));
 
   test.each([
-    ['before the mark', 1, 'request', DONE],
-    ['after the mark', 1, 'reply', DONE],
-    ['after the photos', 2, 'reply', DONE],
-    ['before the Auth user', 3, 'request', DONE],
+    ['before the mark', 1, 'request', SUCCESS],
+    ['after the mark', 1, 'reply', SUCCESS],
+    ['after the photos', 2, 'reply', SUCCESS],
+    ['before the Auth user', 3, 'request', SUCCESS],
     ['after the Auth user', 3, 'reply', refusal('user_not_found')],
   ])('with a failure %s, then a retry', (_, nth, lost, replyToRetry) =>
     expectCleanExit(async educator => {
       const attempt = eraseAccount(adminFailingAt(nth, lost), educator.id);
       await expect(attempt).rejects.toThrow();
-      expect(await askToDelete(educator)).toEqual(replyToRetry);
+      expect(await requestDeletion(educator)).toEqual(replyToRetry);
     }),
   );
 
@@ -98,26 +94,32 @@ describe('an educator leaves no trace', () => {
       }
       const [logs, deletions] = await Promise.all([
         atOnce(4, logUntilRefused),
-        atOnce(2, () => askToDelete(educator)),
+        atOnce(2, () => requestDeletion(educator)),
       ]);
       const gone = refusal('user_not_found');
       for (const reply of logs) expect([refusal('deletion_under_way'), gone]).toContainEqual(reply);
-      for (const reply of deletions) expect([DONE, gone]).toContainEqual(reply);
+      for (const reply of deletions) expect([SUCCESS, gone]).toContainEqual(reply);
     }));
 });
 
 test('the preview gives real counts and the fate of each owned group', async () => {
   const {educator, colleague, ownClass, sharedClub} = await makeClassroom();
   await sendLog(educator, {actionTypeId: 'led_bulb', amount: 1});
-  expect(await preview(educator)).toEqual({
+  expect(await fetchPreview(educator)).toEqual({
+    asOf: expect.any(String),
     actions: 2,
     points: 60,
     photos: 1,
     memberships: 2,
     students: 1,
     ownedGroups: [
-      {id: ownClass.id, name: ownClass.name, successorName: null},
-      {id: sharedClub.id, name: sharedClub.name, successorName: colleague.displayName},
+      {id: ownClass.id, name: ownClass.name, successorName: null, succession: 'deleted'},
+      {
+        id: sharedClub.id,
+        name: sharedClub.name,
+        successorName: colleague.displayName,
+        succession: colleague.id,
+      },
     ],
   });
 });
@@ -138,7 +140,7 @@ test('an unfinished deletion takes a student off the board and stops their write
   // Storage finishes an upload that has passed the policy with rights like these.
   await expect(uploadPhoto({id: student.id, client: admin})).rejects.toThrow();
 
-  expect(await askToDelete(student)).toEqual(DONE);
+  expect(await requestDeletion(student)).toEqual(SUCCESS);
   expect(await findUserTraces(student)).toEqual([]);
 });
 
@@ -151,9 +153,9 @@ test.each([
   ['an account with no profile', () => makeAccount()],
 ])('%s can preview and delete', async (_, make) => {
   const user = await make();
-  expect(await preview(user)).toMatchObject({actions: 0, points: 0, ownedGroups: []});
-  expect(await askToDelete(user, 'yes')).toEqual(refusal('confirmation_required'));
-  expect(await askToDelete(user, ' delete ')).toEqual(DONE);
+  expect(await fetchPreview(user)).toMatchObject({actions: 0, points: 0, ownedGroups: []});
+  expect(await requestDeletion(user, 'yes')).toEqual(refusal('confirmation_required'));
+  expect(await requestDeletion(user, ' delete ')).toEqual(SUCCESS);
   expect(await findUserTraces(user)).toEqual([]);
 });
 
@@ -161,7 +163,7 @@ test("a deleted user's token and password are useless, and the address starts fr
   const user = await makeUser();
   const credentials = {email: user.email, password: user.password};
   await sendLog(user);
-  await askToDelete(user);
+  await requestDeletion(user);
 
   const details = {display_name: 'Marina', birth_year_month: '2008-04', language: 'en'};
   await expect(rpc(user, 'my_profile')).rejects.toThrow('user_not_found');
