@@ -2,7 +2,7 @@ import path from 'node:path';
 import AxeBuilder from '@axe-core/playwright';
 import {expect, type Locator, type Page} from '@playwright/test';
 import type {Activity} from '../../dev/standIns/system/activity';
-import {project} from '../../supabase/tests/support';
+import {newClient, project} from '../../supabase/tests/support';
 
 const SCREENSHOTS = path.join(__dirname, '../../.build/screenshots');
 const SUPABASE = `${project.url}/**`;
@@ -44,9 +44,27 @@ export class Phone {
     await this.page.goto(`/?${query.toString()}`);
   }
 
-  /** Signs in on the English form, starting the app if it is not running. */
+  /** Starts the app with a session of its own already stored, as after an earlier sign-in. */
+  async launchSignedIn({email, password}: Login, options?: Launch): Promise<void> {
+    const {data, error} = await newClient().auth.signInWithPassword({email, password});
+    if (error) throw error;
+    const session = {state: {userId: data.user.id, deletionAsked: false}, version: 1};
+
+    // Any document of the preview's origin has access to the localStorage behind its vault.
+    await this.page.goto('/settings.js');
+    await this.page.evaluate(
+      entries =>
+        entries.forEach(([key, value]) =>
+          localStorage.setItem(`vault\\${key}`, JSON.stringify(value)),
+        ),
+      Object.entries({tokens: data.session, session}),
+    );
+    await this.launch(options);
+  }
+
+  /** Uses the English form if the app is running, and otherwise `launchSignedIn`. */
   async signIn({email, username, password}: Login): Promise<void> {
-    if (this.page.url() === 'about:blank') await this.launch();
+    if (this.page.url() === 'about:blank') return this.launchSignedIn({email, password});
     const identifier = this.field('Email or username');
     await identifier.fill(username ?? email);
     await this.field('Password').fill(password);
