@@ -11,7 +11,7 @@ import CrashScreen from '@/screens/CrashScreen';
 import {followLinks} from '@/stores/invite';
 import {followLanguage} from '@/stores/language';
 import {followTheme, usePreferences} from '@/stores/preferences';
-import {reportCrash, watchCrashes} from '@/sync/crashes';
+import {reportAppFault, watchCrashes} from '@/sync/crashes';
 import {ThemeProvider} from '@/theme';
 
 watchCrashes();
@@ -30,11 +30,11 @@ export default function App() {
     <GestureHandlerRootView>
       <SafeAreaProvider initialMetrics={initialWindowMetrics}>
         <ThemeProvider choice={theme}>
-          <LocalDatabaseProvider>
-            <ErrorBoundary FallbackComponent={CrashScreen} onError={reportCrash}>
+          <ErrorBoundary FallbackComponent={CrashScreen} onError={reportAppFault}>
+            <LocalDatabaseProvider>
               <SessionGate />
-            </ErrorBoundary>
-          </LocalDatabaseProvider>
+            </LocalDatabaseProvider>
+          </ErrorBoundary>
           <NoticeHost />
         </ThemeProvider>
       </SafeAreaProvider>

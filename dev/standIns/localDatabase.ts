@@ -15,6 +15,9 @@ function tableOf(id: string): RecordTable {
         key: slot.slice(ownerId.length + 1),
         json: storage.getString(slot) ?? '',
       })),
+    listOwnerIds: () => [
+      ...new Set(storage.getAllKeys().map(slot => slot.slice(0, slot.indexOf('/')))),
+    ],
     put: ({ownerId, key, json}) => storage.set(`${ownerId}/${key}`, json),
     remove: (ownerId, key) => storage.remove(`${ownerId}/${key}`),
     clear: ownerId => slotsOf(ownerId).forEach(slot => storage.remove(slot)),

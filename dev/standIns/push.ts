@@ -1,5 +1,5 @@
 // Plays a push service: it watches the local server for decisions on the registered user's logs.
-import {auth, createDataClient} from '@/api/clients';
+import {createDataClient, getAuth} from '@/api/clients';
 import {fetchReviewResults} from '@/api/review';
 import type {PushGateway, ReviewResult} from '@/types/push';
 
@@ -8,7 +8,7 @@ const LOOK_EVERY_MS = 3000;
 const listeners = new Set<(result: ReviewResult) => void>();
 
 async function tokenOf(userId: string): Promise<string> {
-  const {session} = (await auth.getSession()).data;
+  const {session} = (await getAuth().getSession()).data;
   if (session?.user.id !== userId) throw new Error('The user is signed out');
   return session.access_token;
 }

@@ -81,7 +81,8 @@ export async function expectHome(
 export async function signInForOffline(phone: Phone, user: Parameters<Phone['signIn']>[0]) {
   const replies = [
     'home_stats',
-    'catalogue',
+    'action_catalogue',
+    'question_bank',
     'logging_context',
     'my_bonus_attempts',
     'my_logs',

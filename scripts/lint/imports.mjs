@@ -9,6 +9,7 @@ const LAYERS = [
   {folders: 'components', pattern: 'components(?!/core(/|$))'},
   {folders: 'components/core', pattern: 'components/core'},
   {folders: 'hooks', pattern: 'hooks'},
+  {folders: 'queries', pattern: 'queries'},
   {folders: 'stores', pattern: 'stores'},
   {folders: 'sync', pattern: 'sync'},
   {folders: 'api', pattern: 'api'},
@@ -29,8 +30,16 @@ const REALM = {
   message: 'Only lib/database/realm.tsx knows Realm.',
 };
 
+const QUERY_CACHE = {
+  regex: '^@tanstack/',
+  allowImportNames: ['QueryClientProvider', 'focusManager', 'onlineManager'],
+  allowTypeImports: true,
+  message: 'Only queries/ reads and writes the query cache.',
+};
+
 const EVERYWHERE = [
   WHOLE_PACKAGES,
+  QUERY_CACHE,
   SUPABASE,
   REALM,
   {regex: '(^|/)dev(/|$)', message: 'Nothing in dev/ is shipped.'},
@@ -84,6 +93,7 @@ export const importRules = [
       {regex: '^\\.\\./', message: 'Imports run downward: core components know no feature.'},
     ],
   ),
+  restrict([`${SRC}/queries/**`], upwardFrom('queries'), QUERY_CACHE),
   restrict([`${SRC}/api/**`], upwardFrom('api'), SUPABASE),
   restrict([`${SRC}/lib/database/realm.tsx`], upwardFrom('lib'), REALM),
 ];

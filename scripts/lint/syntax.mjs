@@ -28,7 +28,15 @@ const COLOURS = forbid('Colours come from the theme.', [
   ':matches(Property[key.name=/color$/i], JSXAttribute[name.name=/(color|^fill|^stroke)$/i]) > Literal[value=/^(white|black|gr[ae]y|red|green|blue|yellow|orange)$/]',
 ]);
 
+const QUERY_CACHE = forbid('Only queries/ reads and writes the query cache.', [
+  'Identifier[name=/^(queryKey|getQueryCache|[gs]etQuer(y|ies)Data|(cancel|invalidate|refetch|remove|reset)Queries)$/]',
+  'ImportDeclaration[source.value=/queries\\x2Fcache\\x2F(paging|updates)$/]',
+]);
+
 const ALWAYS = [
+  ...forbid('Hermes caches the UTC offset at launch: use getToday from lib/clock.', [
+    'CallExpression[callee.name="dayOf"] > NewExpression[callee.name="Date"][arguments.length=0]',
+  ]),
   ...forbid('The app never asks whether it runs in a browser: add a stand-in in dev/.', [
     ':matches(BinaryExpression, SwitchCase) > Literal[value="web"]',
     'CallExpression[callee.object.name="Platform"] Property[key.name="web"]',
@@ -59,7 +67,8 @@ function restrict(files, restrictions) {
 }
 
 export const syntaxRules = [
-  restrict(['apps/mobile/{App.tsx,index.js}', `${SRC}/**`], [NETWORK, COLOURS]),
+  restrict(['apps/mobile/{App.tsx,index.js}', `${SRC}/**`], [NETWORK, COLOURS, QUERY_CACHE]),
+  restrict([`${SRC}/queries/**`], [NETWORK, COLOURS]),
   restrict(PALETTES, [NETWORK]),
   restrict([NETWORK_EDGE], [COLOURS]),
 ];

@@ -55,6 +55,7 @@ select bag_eq(
     select 'anon' as grantee, 'public' as schema, 'report_crash' as name
     union all
     select 'authenticated', 'public', unnest('{
+      action_catalogue, my_log_changes, question_bank,
       catalogue, create_profile, deletion_preview, find_groups, group_activity, group_members,
       group_summary,
       home_stats, leaderboard, leave_group, logging_context, my_bonus_attempts, my_groups, my_log,

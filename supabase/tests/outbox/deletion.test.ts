@@ -6,7 +6,7 @@ let user;
 let phone;
 let logId;
 
-const deletion = () => jest.requireActual('@/stores/deletion');
+const deletion = () => jest.requireActual('@/queries/deletion');
 const erase = () => deletion().eraseAccount(phone.account);
 
 /** Logs never get through, so that one is always waiting. */

@@ -28,6 +28,9 @@ function loadApp(origin, fileOf) {
   const settings = {SUPABASE_URL: origin, SUPABASE_ANON_KEY: project.anonKey};
   jest.resetModules();
   jest.doMock('react-native', () => ({}));
+  jest.doMock('@react-navigation/native', () => ({}));
+  jest.doMock('react-native-device-info', () => ({getVersion: () => '', getModel: () => ''}));
+  jest.doMock('react-native-localize', () => ({getTimeZone: () => 'UTC'}));
   jest.doMock('react-native-config', () => settings);
   jest.doMock('react-native-keychain', () => ({
     getGenericPassword: async () => ({password: 'key'}),
@@ -41,7 +44,9 @@ function loadApp(origin, fileOf) {
   );
   return {
     ...jest.requireActual('@/stores/session'),
-    ...jest.requireActual('@/api/clients'),
+    ...jest.requireActual('@/queries/session'),
+    ...jest.requireActual('@/queries/profile/cache'),
+    auth: jest.requireActual('@/api/clients').getAuth(),
     ...jest.requireActual('@/lib/photoFiles'),
     ...jest.requireActual('@tanstack/react-query'),
     database: openDatabase(),

@@ -14,11 +14,11 @@ beforeEach(async () => {
 });
 
 test('started offline with an expired token, it opens its cache and later sends', async () => {
-  await phone.account.queries.fetchQuery(phone.account.reads.profile);
+  await phone.app.fetchCurrentProfile(phone.account);
   phone.network = offline;
   phone.expireToken();
   await phone.restart();
-  expect(phone.account.queries.getQueryData(['profile'])).toMatchObject({id: user.id});
+  expect(phone.account.queryClient.getQueryData(['profile'])).toMatchObject({id: user.id});
 
   phone.log();
   await until(() => !phone.app.onlineManager.isOnline());
@@ -74,7 +74,7 @@ test("a user's client sends nothing once someone else has signed in", async () =
 });
 
 test('signing out offline leaves no token and no cache', async () => {
-  await phone.account.queries.fetchQuery(phone.account.reads.profile);
+  await phone.app.fetchCurrentProfile(phone.account);
   phone.network = offline;
   await phone.app.endSession('signedOut');
   expect(phone.contents()).not.toMatch(new RegExp(`${user.id}|token`));
@@ -99,7 +99,7 @@ describe('when the session dies with a log unsent', () => {
   let logId;
 
   beforeEach(async () => {
-    await phone.account.queries.fetchQuery(phone.account.reads.profile);
+    await phone.app.fetchCurrentProfile(phone.account);
     phone.network = offline;
     logId = phone.log({withPhoto: true});
   });

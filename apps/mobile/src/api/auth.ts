@@ -2,8 +2,8 @@ import {type Language, signInEmail} from '@kelpling/rules';
 import {type AuthError, isAuthSessionMissingError} from '@supabase/supabase-js';
 import type {CodePurpose} from '@/types/auth';
 import {Failure, type FailureCode, toFailure} from '@/types/failure';
-import {failureOfStatus} from './calls';
-import {auth, authFor, detachedAuth} from './clients';
+import {createStatusFailure} from './calls';
+import {authFor, detachedAuth, getAuth} from './clients';
 
 const AUTH_CODES: Partial<Record<string, FailureCode>> = {
   email_address_invalid: 'invalid_email',
@@ -18,7 +18,7 @@ const AUTH_CODES: Partial<Record<string, FailureCode>> = {
 function failureOf(error: AuthError): Failure {
   const {code = '', status} = error;
   const known = isAuthSessionMissingError(error) ? 'unauthenticated' : AUTH_CODES[code];
-  return known ? new Failure(known) : failureOfStatus(status);
+  return known ? new Failure(known, {}, error) : createStatusFailure(status, error);
 }
 
 /**
@@ -33,7 +33,10 @@ function givesAddressAway({code, message}: AuthError): boolean {
 
 /** Gives the user's id, or null while their address is unconfirmed. */
 export async function signIn(identifier: string, password: string): Promise<string | null> {
-  const {data, error} = await auth.signInWithPassword({email: signInEmail(identifier), password});
+  const {data, error} = await getAuth().signInWithPassword({
+    email: signInEmail(identifier),
+    password,
+  });
   // A space that was pasted along with a password can't be seen behind the dots.
   if (error?.code === 'invalid_credentials' && password !== password.trim()) {
     return signIn(identifier, password.trim());
@@ -44,15 +47,15 @@ export async function signIn(identifier: string, password: string): Promise<stri
 
 /** Gives the user's id, or null where the project first confirms the address by code. */
 export async function signUp(email: string, password: string, language: Language) {
-  const {data, error} = await auth.signUp({email, password, options: {data: {language}}});
+  const {data, error} = await getAuth().signUp({email, password, options: {data: {language}}});
   if (error && !givesAddressAway(error)) throw failureOf(error);
   return data.session?.user.id ?? null;
 }
 
 const MAILERS = {
-  confirm: (email: string) => auth.resend({type: 'signup', email}),
-  signIn: (email: string) => auth.signInWithOtp({email, options: {shouldCreateUser: false}}),
-  recover: (email: string) => auth.resetPasswordForEmail(email),
+  confirm: (email: string) => getAuth().resend({type: 'signup', email}),
+  signIn: (email: string) => getAuth().signInWithOtp({email, options: {shouldCreateUser: false}}),
+  recover: (email: string) => getAuth().resetPasswordForEmail(email),
 };
 
 /** Ends the same way whether or not the address has an account. */
@@ -64,7 +67,7 @@ export async function mailCode(purpose: CodePurpose, email: string): Promise<voi
 /** Gives the user's id. */
 export async function verifyCode(purpose: CodePurpose, email: string, token: string) {
   const type = purpose === 'recover' ? 'recovery' : 'email';
-  const {data, error} = await auth.verifyOtp({type, email, token});
+  const {data, error} = await getAuth().verifyOtp({type, email, token});
   if (!data.user) throw error ? failureOf(error) : new Failure('server_fault');
   return data.user.id;
 }

@@ -1,4 +1,4 @@
-import {isErrorCode, refusalReply} from '@kelpling/rules';
+import {isErrorCode, parseRefusalDetails, refusalReply} from '@kelpling/rules';
 import type {z} from 'zod/v3';
 import {Failure, type FailureCode} from '@/types/failure';
 import type {Client} from './clients';
@@ -12,8 +12,8 @@ const STATUS_CODES: Partial<Record<number, FailureCode>> = {
   429: 'rate_limited',
 };
 
-export function failureOfStatus(status = 0): Failure {
-  return new Failure(STATUS_CODES[status] ?? 'server_fault');
+export function createStatusFailure(status: number | undefined, cause: unknown): Failure {
+  return new Failure(STATUS_CODES[status ?? 0] ?? 'server_fault', {}, cause);
 }
 
 export async function callDatabase<T>(
@@ -25,8 +25,9 @@ export async function callDatabase<T>(
   const result = await client.rpc(name, parameters);
   if (!result.error) return reply.parse(result.data);
 
-  const {message} = result.error;
-  throw isErrorCode(message) ? new Failure(message) : failureOfStatus(result.status);
+  const {message, details} = result.error;
+  if (!isErrorCode(message)) throw createStatusFailure(result.status, result.error);
+  throw new Failure(message, parseRefusalDetails(details), result.error);
 }
 
 export async function callFunction<T>(
@@ -39,8 +40,8 @@ export async function callFunction<T>(
   if (!result.error) return reply.parse(result.data);
 
   const refusal = refusalReply.safeParse(await result.response?.json().catch(() => null));
-  if (!refusal.success) throw failureOfStatus(result.response?.status);
+  if (!refusal.success) throw createStatusFailure(result.response?.status, result.error);
 
   const {code, ...details} = refusal.data.error;
-  throw new Failure(code, details);
+  throw new Failure(code, details, result.error);
 }

@@ -11,14 +11,25 @@ const TOKEN_WITHIN_MS = 10_000;
 
 export const TOKENS_KEY = 'tokens';
 
-export const {auth} = createClient(SUPABASE_URL, SUPABASE_ANON_KEY, {
-  auth: {storage: vault, storageKey: TOKENS_KEY, detectSessionInUrl: false},
-  global: {fetch: authFetch},
-});
+function createAuthClient() {
+  const {auth} = createClient(SUPABASE_URL, SUPABASE_ANON_KEY, {
+    auth: {storage: vault, storageKey: TOKENS_KEY, detectSessionInUrl: false},
+    global: {fetch: authFetch},
+  });
+  focusManager.subscribe(
+    isForeground => void (isForeground ? auth.startAutoRefresh() : auth.stopAutoRefresh()),
+  );
+  return auth;
+}
 
-focusManager.subscribe(
-  focused => void (focused ? auth.startAutoRefresh() : auth.stopAutoRefresh()),
-);
+type AuthClient = ReturnType<typeof createAuthClient>;
+
+let authClient: AuthClient | undefined;
+
+/** The Auth client that stores the session. It is created on first use, which opens the vault. */
+export function getAuth() {
+  return (authClient ??= createAuthClient());
+}
 
 export function createDataClient(accessToken: () => Promise<string | null>, send = guardedFetch) {
   return createClient(SUPABASE_URL, SUPABASE_ANON_KEY, {accessToken, global: {fetch: send}});
@@ -26,10 +37,10 @@ export function createDataClient(accessToken: () => Promise<string | null>, send
 
 export type Client = ReturnType<typeof createDataClient>;
 
-function currentSession(): ReturnType<typeof auth.getSession> {
+function currentSession(): ReturnType<AuthClient['getSession']> {
   return new Promise((resolve, reject) => {
     const timer = setTimeout(() => reject(new Failure('offline')), TOKEN_WITHIN_MS);
-    void auth
+    void getAuth()
       .getSession()
       .then(resolve, reject)
       .finally(() => clearTimeout(timer));
@@ -69,11 +80,11 @@ export async function authFor(userId: string) {
  * A client that speaks as this user or not at all. The SDK's default would send a request as
  * anonymous, or as whoever has signed in on the tablet since.
  */
-export function clientFor(userId: string, onSessionDead?: () => void): Client {
+export function createUserClient(userId: string, onSessionDead?: () => void): Client {
   const accessToken = async () => (await sessionOf(userId, onSessionDead)).access_token;
 
   async function renew() {
-    const {error} = await auth.refreshSession();
+    const {error} = await getAuth().refreshSession();
     if (isAuthApiError(error)) onSessionDead?.();
   }
 

@@ -1,5 +1,5 @@
 import {PHOTO_BUCKET} from '@kelpling/rules';
-import {failureOfStatus} from './calls';
+import {createStatusFailure} from './calls';
 import type {Client} from './clients';
 
 export const PHOTO_URL_SECONDS = 300;
@@ -10,7 +10,7 @@ export async function uploadPhoto(client: Client, key: string, jpeg: ArrayBuffer
     .upload(key, jpeg, {contentType: 'image/jpeg'});
 
   // A conflict is an earlier upload whose reply was lost.
-  if (error && error.statusCode !== '409') throw failureOfStatus(error.status);
+  if (error && error.statusCode !== '409') throw createStatusFailure(error.status, error);
 }
 
 export async function signPhotoUrl(client: Client, key: string): Promise<string> {
@@ -18,6 +18,6 @@ export async function signPhotoUrl(client: Client, key: string): Promise<string>
     .from(PHOTO_BUCKET)
     .createSignedUrl(key, PHOTO_URL_SECONDS);
 
-  if (error) throw failureOfStatus(error.status);
+  if (error) throw createStatusFailure(error.status, error);
   return data.signedUrl;
 }

@@ -1,7 +1,7 @@
 import type {LogStatus} from '@kelpling/rules';
 import {i18n} from '@/i18n';
 import type {NoticeKind} from '@/lib/notices';
-import type {AnswerOutcome} from './answerOutcomes';
+import type {AnswerOutcome} from '@/queries/bonus';
 
 /** With the status of its log, if the phone holds that log. */
 export type BonusNews = AnswerOutcome & {status: LogStatus | undefined};

@@ -1,8 +1,8 @@
 import {useEffect} from 'react';
 import {useTranslation} from 'react-i18next';
 import {showNotice} from '@/lib/notices';
+import {useAccount} from '@/queries/account';
 import {type Entry, needsAttention} from '@/sync/entries';
-import {useAccount} from './useAccount';
 import {isLogInSight} from './useLogInSight';
 
 const heldUp = (entries: Entry[]) =>

@@ -1,31 +1,24 @@
 import type {BonusQuestion} from '@kelpling/rules';
 import {useIsFocused} from '@react-navigation/native';
-import {useIsFetching} from '@tanstack/react-query';
-import {useEffect, useState} from 'react';
+import {useState} from 'react';
+import {useAccount} from '@/queries/account';
+import {useAnswerOutcomes, useBonusAttemptsQuery} from '@/queries/bonus';
+import {useQuestion, useQuestionsQuery} from '@/queries/catalogue';
+import {useQueuedAnswers} from '@/queries/outbox';
 import type {ShownLog} from '@/types/log';
-import {type AnswerOutcome, onAnswerOutcome} from './answerOutcomes';
-import {useAccount} from './useAccount';
 import {useBonusOffer} from './useBonusOffer';
-import {useQuestion} from './useCatalogue';
-import {useQueuedAnswers} from './useOutbox';
 
+/** The last outcome for `logId` that arrived after the calling component mounted. */
 function useLatestOutcome(logId: string) {
-  const {outbox} = useAccount();
-  const [latest, setLatest] = useState<AnswerOutcome>();
-
-  useEffect(
-    () =>
-      onAnswerOutcome(outbox, outcome => {
-        if (outcome.logId === logId) setLatest(outcome);
-      }),
-    [outbox, logId],
-  );
-  return latest;
+  const outcomes = useAnswerOutcomes();
+  const [initialCount] = useState(outcomes.length);
+  return outcomes.slice(initialCount).findLast(outcome => outcome.logId === logId);
 }
 
 function useIsOfferRefreshing(): boolean {
-  const {reads} = useAccount();
-  return useIsFetching(reads.catalogue) + useIsFetching(reads.bonusAttempts) > 0;
+  const questionsQuery = useQuestionsQuery();
+  const attemptsQuery = useBonusAttemptsQuery();
+  return questionsQuery.isFetching || attemptsQuery.isFetching;
 }
 
 /** Follows the offer, except that a question stays for as long as it is being read. */

@@ -1,29 +1,33 @@
-import {useEffect} from 'react';
+import {useEffect, useEffectEvent, useRef} from 'react';
 import {showNotice} from '@/lib/notices';
-import {onAnswerOutcome} from './answerOutcomes';
+import {type AnswerOutcome, useAnswerOutcomes} from '@/queries/bonus';
+import {useCachedLogReader} from '@/queries/logs/detail';
 import {type BonusNews, bonusNotice} from './bonusNotice';
-import {useAccount} from './useAccount';
 import {isLogInSight} from './useLogInSight';
 
-/** Each notice replaces the last, so outcomes that come this close together share one. */
-const BURST_MS = 4000;
+/** Each notice replaces the last, so outcomes that arrive within this interval share one. */
+const BATCH_INTERVAL_MS = 4000;
 
-/** Tells the user, wherever they are, what became of an answer that they did not wait for. */
+/** Shows a notice for the outcome of each answer whose log is not on screen. */
 export function useBonusNotices(): void {
-  const {outbox, ledger} = useAccount();
+  const outcomes = useAnswerOutcomes();
+  const readCachedLog = useCachedLogReader();
+  const handledCount = useRef(outcomes.length);
+  const batch = useRef({items: [] as BonusNews[], updatedAt: 0});
+
+  const showOutcome = useEffectEvent((outcome: AnswerOutcome) => {
+    if (isLogInSight(outcome.logId)) return;
+    const isSameBatch = Date.now() - batch.current.updatedAt <= BATCH_INTERVAL_MS;
+    const item = {...outcome, status: readCachedLog(outcome.logId)?.status};
+    const items = isSameBatch ? [...batch.current.items, item] : [item];
+    batch.current = {items, updatedAt: Date.now()};
+
+    const {text, kind} = bonusNotice(items);
+    showNotice(text, kind);
+  });
 
   useEffect(() => {
-    let burst: BonusNews[] = [];
-    let lastAt = 0;
-
-    return onAnswerOutcome(outbox, outcome => {
-      if (isLogInSight(outcome.logId)) return;
-      if (Date.now() - lastAt > BURST_MS) burst = [];
-      lastAt = Date.now();
-      burst.push({...outcome, status: ledger.find(outcome.logId)?.status});
-
-      const {text, kind} = bonusNotice(burst);
-      showNotice(text, kind);
-    });
-  }, [outbox, ledger]);
+    for (const outcome of outcomes.slice(handledCount.current)) showOutcome(outcome);
+    handledCount.current = outcomes.length;
+  }, [outcomes]);
 }

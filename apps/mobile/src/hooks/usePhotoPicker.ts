@@ -1,5 +1,6 @@
 import {useState} from 'react';
-import {type PhotoProblem, type PhotoSource, type PickedPhoto, pickPhoto} from '@/lib/photoPicker';
+import {type PhotoProblem, type PhotoSource, pickPhoto} from '@/lib/photoPicker';
+import type {PickedPhoto} from '@/types/photo';
 
 export function usePhotoPicker(onPicked: (photo: PickedPhoto) => void) {
   const [isOpen, setOpen] = useState(false);

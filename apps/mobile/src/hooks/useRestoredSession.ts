@@ -1,7 +1,7 @@
 import {useEffect, useState} from 'react';
 import {useErrorBoundary} from 'react-error-boundary';
 import {useLocalDatabase} from '@/lib/database/realm';
-import {restoreSession} from '@/stores/session';
+import {restoreSession} from '@/queries/session';
 
 /** Reads the stored session and preferences, with no request. True once they are in place. */
 export function useRestoredSession(): boolean {

@@ -1,14 +1,14 @@
 import {streakOn} from '@kelpling/rules';
+import {useActionTypesQuery} from '@/queries/catalogue';
+import {useUnsentLogs} from '@/queries/outbox';
+import {useHomeStatsQuery} from '@/queries/stats';
 import type {ShownLog} from '@/types/log';
 import {outlookOf} from './logOutlook';
-import {useCatalogue} from './useCatalogue';
-import {useHomeStats} from './useHomeStats';
-import {useUnsentLogs} from './useOutbox';
 
 /** The streak as it will be once this log, and those that wait with it, have reached the server. */
 export function useStreakWith(log: ShownLog): number {
-  const stats = useHomeStats().data;
-  const actionTypes = useCatalogue().data?.actionTypes ?? [];
+  const stats = useHomeStatsQuery().data;
+  const actionTypes = useActionTypesQuery().data ?? [];
   const days = [log, ...useUnsentLogs()]
     .filter(({actionTypeId, status}) =>
       actionTypes.some(type => type.id === actionTypeId && outlookOf(status, type) === 'counts'),

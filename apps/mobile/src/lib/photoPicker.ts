@@ -6,15 +6,11 @@ import {
   type PickerErrorCode,
 } from 'react-native-image-crop-picker';
 import {i18n} from '@/i18n';
+import type {PickedPhoto} from '@/types/photo';
 import {findPhotoFault} from './photoCheck';
 import {deletePickerFiles} from './pickerFiles';
 
 export type PhotoSource = 'camera' | 'gallery';
-
-/** A checked JPEG. It is only in memory until its log is saved, so a form leaves no file behind. */
-export interface PickedPhoto {
-  base64: string;
-}
 
 export type PhotoProblem =
   'cameraDenied' | 'galleryDenied' | 'noCamera' | 'revealing' | 'unreadable';

@@ -1,7 +1,7 @@
 import {Directory, Paths} from 'expo-file-system';
 import {Platform} from 'react-native';
 import {clean} from 'react-native-image-crop-picker';
-import {deleteIfThere} from './photoFiles';
+import {deleteIfExists} from './files';
 
 function androidFolders(): Directory[] {
   // A cancelled picker names no file, and no library names the app's external folder.
@@ -21,7 +21,7 @@ function androidFolders(): Directory[] {
  */
 export async function deletePickerFiles(): Promise<void> {
   try {
-    if (Platform.OS === 'android') androidFolders().forEach(deleteIfThere);
+    if (Platform.OS === 'android') androidFolders().forEach(deleteIfExists);
     else await clean();
   } catch {
     // The next photo or the next start tries again.

@@ -1,40 +1,62 @@
-import {ACCESSIBLE, getGenericPassword, setGenericPassword} from 'react-native-keychain';
-import {createMMKV} from 'react-native-mmkv';
-import {v4 as uuid} from 'uuid';
+import {createMMKV, type MMKV} from 'react-native-mmkv';
+import {writeToDisk} from './disk';
+import {loadVaultKey} from './vaultKey';
 
-const KEYCHAIN_ENTRY = {service: 'app.kelpling.vault'};
-const LARGEST_PAGE_BYTES = 16_384;
+const MAX_PAGE_BYTES = 16_384;
 
-async function encryptionKey(): Promise<string> {
-  // Once Android's keystore has lost its own key, every read fails. A new key costs only a sign-in.
-  const stored = await getGenericPassword(KEYCHAIN_ENTRY).catch(() => null);
-  if (stored) return stored.password;
+let storagePromise: Promise<MMKV> | undefined;
+/** Values that a full disk rejected, such as renewed tokens. Null marks a removed key. */
+const unsavedValues = new Map<string, string | null>();
 
-  const key = uuid().replaceAll('-', '');
-  await setGenericPassword('vault', key, {
-    ...KEYCHAIN_ENTRY,
-    accessible: ACCESSIBLE.AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY,
-  });
-  return key;
+async function openStorage(): Promise<MMKV> {
+  try {
+    const encryptionKey = await loadVaultKey();
+    return writeToDisk(() => createMMKV({id: 'vault', encryptionKey, encryptionType: 'AES-256'}));
+  } catch (error) {
+    storagePromise = undefined;
+    throw error;
+  }
 }
 
-const opened = encryptionKey().then(key =>
-  createMMKV({id: 'vault', encryptionKey: key, encryptionType: 'AES-256'}),
-);
+function getStorage(): Promise<MMKV> {
+  return (storagePromise ??= openStorage());
+}
+
+async function readValue(key: string): Promise<string | null> {
+  const storage = await getStorage();
+  return (unsavedValues.has(key) ? unsavedValues.get(key) : storage.getString(key)) ?? null;
+}
+
+async function writeValue(key: string, value: string | null): Promise<void> {
+  const storage = await getStorage();
+  try {
+    if (value === null) storage.remove(key);
+    else storage.set(key, value);
+    unsavedValues.delete(key);
+  } catch {
+    unsavedValues.set(key, value);
+  }
+}
+
+/** Leaves nothing in MMKV's file, to which removing a key only appends. */
+async function clearValues(): Promise<void> {
+  const storage = await getStorage();
+  unsavedValues.clear();
+  // `clearAll` truncates the file to one memory page, but does not overwrite that page.
+  storage.clearAll();
+  try {
+    storage.set('padding', ' '.repeat(MAX_PAGE_BYTES));
+    storage.clearAll();
+  } catch {
+    // On a full disk, the page keeps its encrypted bytes until the next write.
+  }
+}
 
 /** Encrypted storage for the session and preferences, in the shape that Supabase and zustand take. */
 export const vault = {
-  getItem: async (key: string) => (await opened).getString(key) ?? null,
-  setItem: async (key: string, value: string) => (await opened).set(key, value),
-  async removeItem(key: string) {
-    (await opened).remove(key);
-  },
-  /** Leaves nothing in MMKV's file, to which removing a key only appends. */
-  async clear() {
-    const storage = await opened;
-    // This cuts the file to one page of memory, but leaves what was written on that page.
-    storage.clearAll();
-    storage.set('blank', ' '.repeat(LARGEST_PAGE_BYTES));
-    storage.clearAll();
-  },
+  open: async (): Promise<void> => void (await getStorage()),
+  getItem: readValue,
+  setItem: (key: string, value: string) => writeValue(key, value),
+  removeItem: (key: string) => writeValue(key, null),
+  clear: clearValues,
 };

@@ -1,8 +1,3 @@
-import {useAttentionNotices} from '@/hooks/useAttentionNotices';
-import {useBonusNotices} from '@/hooks/useBonusNotices';
-import {useGroupUpkeep} from '@/hooks/useGroups';
-import {useOfflineReads} from '@/hooks/useOfflineReads';
-import {useReviewResults} from '@/hooks/useReviewResults';
 import ActionDetailScreen from '@/screens/ActionDetailScreen';
 import AddStudentsScreen from '@/screens/AddStudentsScreen';
 import CatalogueScreen from '@/screens/CatalogueScreen';
@@ -22,12 +17,6 @@ import {Flow, Stack} from './Flow';
 import {Tabs} from './Tabs';
 
 export function MainFlow() {
-  useOfflineReads();
-  useGroupUpkeep();
-  useAttentionNotices();
-  useBonusNotices();
-  useReviewResults();
-
   return (
     <Flow>
       <Stack.Screen name="Tabs" component={Tabs} />

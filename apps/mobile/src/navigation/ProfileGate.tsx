@@ -1,9 +1,7 @@
 import type {Profile} from '@kelpling/rules';
-import {useQuery} from '@tanstack/react-query';
-import {useAccount} from '@/hooks/useAccount';
-import {useIsDeletionUnfinished} from '@/hooks/useDeletion';
-import {ProfileContext} from '@/hooks/useProfile';
-import {useSavedPreferences} from '@/hooks/useSavedPreferences';
+import {useIsDeletionUnfinished} from '@/queries/deletion';
+import {useSavedPreferences} from '@/queries/preferences';
+import {ProfileContext, useProfileQuery} from '@/queries/profile';
 import ChangePasswordScreen from '@/screens/ChangePasswordScreen';
 import ChooseCompanionScreen from '@/screens/ChooseCompanionScreen';
 import DeleteAccountScreen from '@/screens/DeleteAccountScreen';
@@ -11,6 +9,7 @@ import FinishDeletionScreen from '@/screens/FinishDeletionScreen';
 import FinishProfileScreen from '@/screens/FinishProfileScreen';
 import OpeningScreen from '@/screens/OpeningScreen';
 import PrivacyScreen from '@/screens/PrivacyScreen';
+import {BackgroundTasks} from './BackgroundTasks';
 import {Flow, Stack} from './Flow';
 import {MainFlow} from './MainFlow';
 
@@ -31,7 +30,7 @@ function dueStep(profile: Profile | null | undefined): keyof typeof STEPS | null
 }
 
 export function ProfileGate() {
-  const {data: profile} = useQuery(useAccount().reads.profile);
+  const {data: profile} = useProfileQuery();
   useSavedPreferences(profile);
 
   const step = useIsDeletionUnfinished(profile) ? 'FinishDeletion' : dueStep(profile);
@@ -44,7 +43,10 @@ export function ProfileGate() {
           <Stack.Screen name="DeleteAccount" component={DeleteAccountScreen} />
         </Flow>
       ) : (
-        <MainFlow />
+        <>
+          <BackgroundTasks />
+          <MainFlow />
+        </>
       )}
     </ProfileContext>
   );

@@ -1,6 +1,6 @@
 import {QueryClientProvider} from '@tanstack/react-query';
-import {AccountContext} from '@/hooks/useAccount';
 import {useRestoredSession} from '@/hooks/useRestoredSession';
+import {AccountContext} from '@/queries/account';
 import GoodbyeScreen from '@/screens/GoodbyeScreen';
 import {isGoodbye, useSession} from '@/stores/session';
 import {ProfileGate} from './ProfileGate';
@@ -15,7 +15,7 @@ export function SessionGate() {
   if (!account) return wasDeleted ? <GoodbyeScreen /> : <SignedOutFlow />;
   return (
     <AccountContext value={account}>
-      <QueryClientProvider client={account.queries}>
+      <QueryClientProvider client={account.queryClient}>
         <ProfileGate />
       </QueryClientProvider>
     </AccountContext>

@@ -1,18 +1,21 @@
-import {QueryClient, QueryClientProvider} from '@tanstack/react-query';
+import {QueryClientProvider} from '@tanstack/react-query';
+import {useState} from 'react';
+import {createQueryClient} from '@/queries/cache/queryClient';
 import CreateAccountScreen from '@/screens/CreateAccountScreen';
 import EnterCodeScreen from '@/screens/EnterCodeScreen';
 import NewPasswordScreen from '@/screens/NewPasswordScreen';
 import PrivacyScreen from '@/screens/PrivacyScreen';
 import RequestCodeScreen from '@/screens/RequestCodeScreen';
 import SignInScreen from '@/screens/SignInScreen';
+import {reportAppFault} from '@/sync/crashes';
 import {Flow, Stack} from './Flow';
 
-/** Nothing is read while signed out. This runs the forms' requests, and keeps none of them. */
-const requests = new QueryClient({defaultOptions: {mutations: {networkMode: 'always', gcTime: 0}}});
-
 export function SignedOutFlow() {
+  // Nothing is read while signed out. This client only runs the forms' mutations.
+  const [queryClient] = useState(() => createQueryClient(reportAppFault));
+
   return (
-    <QueryClientProvider client={requests}>
+    <QueryClientProvider client={queryClient}>
       <Flow>
         <Stack.Screen name="SignIn" component={SignInScreen} />
         <Stack.Screen name="CreateAccount" component={CreateAccountScreen} />

@@ -1,8 +1,8 @@
-import type {Group} from '@kelpling/rules';
+import type {Day, Group} from '@kelpling/rules';
 import type {BottomTabScreenProps} from '@react-navigation/bottom-tabs';
 import type {CompositeScreenProps, NavigatorScreenParams} from '@react-navigation/native';
 import type {NativeStackScreenProps} from '@react-navigation/native-stack';
-import type {LogFilter} from '@/hooks/logList';
+import type {LogFilter} from '@/queries/logs/list';
 import type {CodePurpose} from '@/types/auth';
 
 export type TabRoutes = {
@@ -34,9 +34,9 @@ export type Routes = {
 
   // Logging
   Tabs: NavigatorScreenParams<TabRoutes>;
-  Catalogue: undefined;
-  LogAction: {actionTypeId: string};
-  Result: {logId: string};
+  Catalogue: {doneOn?: Day} | undefined;
+  LogAction: {actionTypeId: string; doneOn?: Day; amount?: number};
+  Result: {logIds: string[]};
   ActionDetail: {logId: string};
   EditAction: {logId: string};
 

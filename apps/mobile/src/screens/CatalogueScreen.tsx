@@ -3,12 +3,12 @@ import {useTranslation} from 'react-i18next';
 import {CatalogueSections} from '@/components/catalogue/CatalogueSections';
 import {CategoryChips, type CategoryChoice} from '@/components/catalogue/CategoryChips';
 import {Loaded, Page, SearchField, Skeleton} from '@/components/core';
-import {useCatalogue} from '@/hooks/useCatalogue';
 import type {ScreenProps} from '@/navigation/routes';
+import {useActionTypesQuery} from '@/queries/catalogue';
 
 export default function CatalogueScreen({navigation}: ScreenProps<'Catalogue'>) {
   const {t} = useTranslation();
-  const catalogue = useCatalogue();
+  const catalogue = useActionTypesQuery();
   const [search, setSearch] = useState('');
   const [category, setCategory] = useState<CategoryChoice>('all');
 
@@ -22,7 +22,7 @@ export default function CatalogueScreen({navigation}: ScreenProps<'Catalogue'>) 
       <SearchField label={t('catalogue.search')} value={search} onChangeText={setSearch} />
       <CategoryChips value={category} onChange={setCategory} />
       <Loaded query={catalogue} skeleton={<Skeleton height={140} count={4} />}>
-        {({actionTypes}) => (
+        {actionTypes => (
           <CatalogueSections
             actionTypes={actionTypes}
             search={search}

@@ -3,15 +3,15 @@ import {useTranslation} from 'react-i18next';
 import {NewPasswordForm} from '@/components/auth/NewPasswordForm';
 import {AppText, Page} from '@/components/core';
 import {WaysOut} from '@/components/profile/WaysOut';
-import {useProfile} from '@/hooks/useProfile';
-import {useChangePassword} from '@/hooks/useProfileEdits';
 import {showNotice} from '@/lib/notices';
+import {useProfile} from '@/queries/profile';
+import {useChangePasswordMutation} from '@/queries/profile/mutations';
 
 export default function ChangePasswordScreen() {
   const {t} = useTranslation();
   const navigation = useNavigation();
   const {mustChangePassword} = useProfile();
-  const saving = useChangePassword();
+  const saving = useChangePasswordMutation();
 
   if (mustChangePassword) {
     return (

@@ -4,15 +4,15 @@ import {useTranslation} from 'react-i18next';
 import {Button, ErrorNotice, Page} from '@/components/core';
 import {CompanionGrid} from '@/components/profile/CompanionGrid';
 import {WaysOut} from '@/components/profile/WaysOut';
-import {useProfile} from '@/hooks/useProfile';
-import {useEditProfile} from '@/hooks/useProfileEdits';
+import {useProfile} from '@/queries/profile';
+import {useEditProfileMutation} from '@/queries/profile/mutations';
 
 export default function ChooseCompanionScreen() {
   const {t} = useTranslation();
   const navigation = useNavigation();
   const current = useProfile().companion;
   const [companion, setCompanion] = useState(current);
-  const saving = useEditProfile();
+  const saving = useEditProfileMutation();
   const isFirst = current === null;
 
   const save = () =>

@@ -2,12 +2,16 @@ import LifeBuoy from 'lucide-react-native/icons/life-buoy';
 import type {FallbackProps} from 'react-error-boundary';
 import {useTranslation} from 'react-i18next';
 import {AppText, Button, EmptyState, Page, useAnnouncement} from '@/components/core';
-import {endSession, useSession} from '@/stores/session';
+import {endSession} from '@/queries/session';
+import {useSession} from '@/stores/session';
+import {hasFailureCode} from '@/types/failure';
 
-export default function CrashScreen({resetErrorBoundary}: FallbackProps) {
+export default function CrashScreen({error, resetErrorBoundary}: FallbackProps) {
   const {t} = useTranslation();
   const isSignedIn = useSession(session => session.account !== null);
-  const title = t('privacy.crash.title');
+  const isStorageFull = hasFailureCode(error, 'storage_full');
+  const title = t(isStorageFull ? 'common.storageFullTitle' : 'privacy.crash.title');
+  const text = t(isStorageFull ? 'errors.storage_full' : 'privacy.crash.text');
   useAnnouncement(title);
 
   // Signing out clears the caches, so it also ends a crash that something in them keeps causing.
@@ -28,7 +32,7 @@ export default function CrashScreen({resetErrorBoundary}: FallbackProps) {
           </>
         )
       }>
-      <EmptyState icon={LifeBuoy} title={title} text={t('privacy.crash.text')}>
+      <EmptyState icon={LifeBuoy} title={title} text={text}>
         <Button label={t('privacy.crash.back')} onPress={() => resetErrorBoundary()} />
       </EmptyState>
     </Page>

@@ -9,8 +9,8 @@ import {LanguageField} from '@/components/auth/LanguageField';
 import {PrivacyButton} from '@/components/auth/PrivacyButton';
 import {Button, ErrorNotice, FormField, LeaveGuard, Page} from '@/components/core';
 import {DisplayNameField} from '@/components/profile/DisplayNameField';
-import {useSignUp} from '@/hooks/useSignIn';
 import type {ScreenProps} from '@/navigation/routes';
+import {useSignUpMutation} from '@/queries/auth';
 
 export default function CreateAccountScreen({navigation}: ScreenProps<'CreateAccount'>) {
   const {t} = useTranslation();
@@ -19,7 +19,7 @@ export default function CreateAccountScreen({navigation}: ScreenProps<'CreateAcc
     defaultValues: {...BLANK_PROFILE, email: '', password: ''},
   });
   const {control, setFocus, formState} = form;
-  const signUp = useSignUp();
+  const signUp = useSignUpMutation();
 
   const submit = form.handleSubmit(account =>
     signUp.mutate(account, {

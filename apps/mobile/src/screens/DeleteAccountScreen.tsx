@@ -7,15 +7,15 @@ import {AppText, Button, FormField, Loaded, Page, Skeleton} from '@/components/c
 import {DeletionNotice} from '@/components/deletion/DeletionNotice';
 import {HandoverCard} from '@/components/deletion/HandoverCard';
 import {LossesCard} from '@/components/deletion/LossesCard';
-import {useDeletionPreview, useStartDeletion} from '@/hooks/useDeletion';
 import {showNotice} from '@/lib/notices';
 import type {ScreenProps} from '@/navigation/routes';
+import {useDeletionPreviewQuery, useStartDeletionMutation} from '@/queries/deletion';
 
 export default function DeleteAccountScreen({navigation}: ScreenProps<'DeleteAccount'>) {
   const {t} = useTranslation();
   const form = useForm({resolver: zodResolver(deleteAccountRequest), defaultValues: {confirm: ''}});
-  const preview = useDeletionPreview();
-  const {mutate: start, isPending, error} = useStartDeletion();
+  const preview = useDeletionPreviewQuery();
+  const {mutate: start, isPending, error} = useStartDeletionMutation();
   const submit = form.handleSubmit(() => start());
 
   // Going back would look like calling it off.

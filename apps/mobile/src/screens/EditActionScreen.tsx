@@ -1,14 +1,14 @@
 import {useTranslation} from 'react-i18next';
 import {EditLogForm} from '@/components/logging/EditLogForm';
 import {UnreadyPage} from '@/components/logging/UnreadyPage';
-import {useActionType} from '@/hooks/useCatalogue';
-import {useLog} from '@/hooks/useLog';
 import {showNotice} from '@/lib/notices';
 import type {ScreenProps} from '@/navigation/routes';
+import {useActionType} from '@/queries/catalogue';
+import {useLogQuery} from '@/queries/logs/detail';
 
 export default function EditActionScreen({navigation, route}: ScreenProps<'EditAction'>) {
   const {t} = useTranslation();
-  const log = useLog(route.params.logId);
+  const log = useLogQuery(route.params.logId);
   const actionType = useActionType(log.data?.actionTypeId);
 
   function finish() {

@@ -6,9 +6,9 @@ import {goKey, nextKey} from '@/components/auth/inputs';
 import {Button, ErrorNotice, FormField, LeaveGuard, Page} from '@/components/core';
 import {groupForm} from '@/components/groups/groupForm';
 import {VisibilityChoice} from '@/components/groups/VisibilityChoice';
-import {useSaveGroup} from '@/hooks/useGroupEdits';
 import {showNotice} from '@/lib/notices';
 import type {ScreenProps} from '@/navigation/routes';
+import {useSaveGroupMutation} from '@/queries/groups/mutations';
 
 export default function EditGroupScreen({navigation, route}: ScreenProps<'EditGroup'>) {
   const {t} = useTranslation();
@@ -20,7 +20,7 @@ export default function EditGroupScreen({navigation, route}: ScreenProps<'EditGr
   });
   const isPrivate = useWatch({control, name: 'visibility'}) === 'private';
   const hasPassword = group?.visibility === 'private';
-  const saving = useSaveGroup();
+  const saving = useSaveGroupMutation();
 
   function onSuccess(saved: Group) {
     showNotice(t(group ? 'groups.form.saved' : 'groups.form.created'));

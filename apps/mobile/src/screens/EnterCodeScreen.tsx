@@ -3,13 +3,13 @@ import {CodeForm} from '@/components/auth/CodeForm';
 import {MailedTo} from '@/components/auth/MailedTo';
 import {ResendButton} from '@/components/auth/ResendButton';
 import {Page} from '@/components/core';
-import {useVerifyCode} from '@/hooks/useSignIn';
 import type {ScreenProps} from '@/navigation/routes';
+import {useVerifyCodeMutation} from '@/queries/auth';
 
 export default function EnterCodeScreen({navigation, route}: ScreenProps<'EnterCode'>) {
   const {purpose, email} = route.params;
   const {t} = useTranslation();
-  const verifying = useVerifyCode(purpose, email);
+  const verifying = useVerifyCodeMutation(purpose, email);
 
   const onVerified = (userId: string) => {
     if (purpose === 'recover') navigation.replace('NewPassword', {userId});

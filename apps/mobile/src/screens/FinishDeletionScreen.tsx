@@ -4,13 +4,13 @@ import {useTranslation} from 'react-i18next';
 import {Button, EmptyState, Page, useAnnouncement} from '@/components/core';
 import {DeletionNotice} from '@/components/deletion/DeletionNotice';
 import {LeaveUnfinishedButton} from '@/components/deletion/LeaveUnfinishedButton';
-import {useSettleDeletion} from '@/hooks/useDeletion';
-import {ProfileContext} from '@/hooks/useProfile';
+import {useResolveDeletionMutation} from '@/queries/deletion';
+import {ProfileContext} from '@/queries/profile';
 
 export default function FinishDeletionScreen() {
   const {t} = useTranslation();
   const hasBegun = use(ProfileContext)?.deletionUnderWay;
-  const {mutate: settle, variables: chosen, isPending, error} = useSettleDeletion();
+  const {mutate: settle, variables: chosen, isPending, error} = useResolveDeletionMutation();
   useAnnouncement(t('deletion.unfinished.title'));
 
   const choosing = (choice: 'finish' | 'keep') => ({

@@ -9,12 +9,12 @@ import {PrivacyButton} from '@/components/auth/PrivacyButton';
 import {Button, ErrorNotice, Page} from '@/components/core';
 import {DisplayNameField} from '@/components/profile/DisplayNameField';
 import {WaysOut} from '@/components/profile/WaysOut';
-import {useFinishProfile} from '@/hooks/useProfileEdits';
+import {useCreateProfileMutation} from '@/queries/profile/mutations';
 
 export default function FinishProfileScreen() {
   const {t} = useTranslation();
   const form = useForm({resolver: zodResolver(profileForm), defaultValues: BLANK_PROFILE});
-  const saving = useFinishProfile();
+  const saving = useCreateProfileMutation();
   const submit = form.handleSubmit(profile => saving.mutate(profile));
 
   return (

@@ -1,7 +1,8 @@
 import Sprout from 'lucide-react-native/icons/sprout';
 import {useTranslation} from 'react-i18next';
 import {Button, EmptyState, InlineNotice, Page, useAnnouncement} from '@/components/core';
-import {dismissEnding, useSession} from '@/stores/session';
+import {dismissEnding} from '@/queries/session';
+import {useSession} from '@/stores/session';
 
 export default function GoodbyeScreen() {
   const {t} = useTranslation();

@@ -9,10 +9,10 @@ import {StreakCard} from '@/components/home/StreakCard';
 import {TotalsGrid} from '@/components/home/TotalsGrid';
 import {WaitingCard} from '@/components/home/WaitingCard';
 import {ReviewPrompt} from '@/components/review/ReviewPrompt';
-import {useHomeStats} from '@/hooks/useHomeStats';
-import {useProfile} from '@/hooks/useProfile';
-import {useToday} from '@/hooks/useToday';
 import {useFormat} from '@/i18n';
+import {useProfile} from '@/queries/profile';
+import {useHomeStatsQuery} from '@/queries/stats';
+import {useToday} from '@/stores/today';
 
 export default function HomeScreen() {
   const {t} = useTranslation();
@@ -20,7 +20,7 @@ export default function HomeScreen() {
   const navigation = useNavigation();
   const {displayName} = useProfile();
   const today = useToday();
-  const home = useHomeStats();
+  const home = useHomeStatsQuery();
 
   return (
     <Page

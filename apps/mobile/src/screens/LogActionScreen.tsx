@@ -2,8 +2,8 @@ import {CommonActions} from '@react-navigation/native';
 import {useTranslation} from 'react-i18next';
 import {NewLogForm} from '@/components/logging/NewLogForm';
 import {UnreadyPage} from '@/components/logging/UnreadyPage';
-import {useActionType} from '@/hooks/useCatalogue';
 import type {ScreenProps} from '@/navigation/routes';
+import {useActionType} from '@/queries/catalogue';
 
 export default function LogActionScreen({navigation, route}: ScreenProps<'LogAction'>) {
   const {t} = useTranslation();
@@ -12,7 +12,7 @@ export default function LogActionScreen({navigation, route}: ScreenProps<'LogAct
   // Only the tabs stay under Result, so that Back never returns to a form that was sent.
   function showResult(logId: string) {
     const state = navigation.getState();
-    const routes = [...state.routes.slice(0, 1), {name: 'Result', params: {logId}}];
+    const routes = [...state.routes.slice(0, 1), {name: 'Result', params: {logIds: [logId]}}];
     navigation.dispatch(CommonActions.reset({...state, routes, index: 1}));
   }
 

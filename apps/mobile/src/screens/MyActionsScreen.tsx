@@ -5,9 +5,9 @@ import {LogDetail} from '@/components/actions/LogDetail';
 import {LogFilterChips} from '@/components/actions/LogFilterChips';
 import {LogList} from '@/components/actions/LogList';
 import {EmptyState, IconButton, Page, ScrollArea, TwoPane} from '@/components/core';
-import type {LogFilter} from '@/hooks/logList';
 import {useOnFold} from '@/hooks/useOnFold';
 import type {TabProps} from '@/navigation/routes';
+import type {LogFilter} from '@/queries/logs/list';
 import {useIsWide} from '@/theme';
 
 export default function MyActionsScreen({navigation, route}: TabProps<'MyActions'>) {

@@ -1,12 +1,11 @@
-import {useQuery} from '@tanstack/react-query';
 import {Loaded, Page, Skeleton} from '@/components/core';
 import {SignOutButton} from '@/components/profile/SignOutButton';
-import {useAccount} from '@/hooks/useAccount';
-import {useIsOnline} from '@/hooks/useIsOnline';
+import {useProfileQuery} from '@/queries/profile';
+import {useIsOnline} from '@/stores/connection';
 
 /** Stands between signing in and the first sight of the profile. */
 export default function OpeningScreen() {
-  const profile = useQuery(useAccount().reads.profile);
+  const profile = useProfileQuery();
   const isStuck = !useIsOnline() || profile.errorUpdateCount > 0;
 
   return (

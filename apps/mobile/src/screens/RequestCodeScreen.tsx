@@ -4,8 +4,8 @@ import {useTranslation} from 'react-i18next';
 import {addressForm} from '@/components/auth/forms';
 import {goKey, LOGIN_INPUT} from '@/components/auth/inputs';
 import {AppText, Button, ErrorNotice, FormField, Page} from '@/components/core';
-import {useMailCode} from '@/hooks/useSignIn';
 import type {ScreenProps} from '@/navigation/routes';
+import {useMailCodeMutation} from '@/queries/auth';
 
 export default function RequestCodeScreen({navigation, route}: ScreenProps<'RequestCode'>) {
   const {purpose, identifier} = route.params;
@@ -14,7 +14,7 @@ export default function RequestCodeScreen({navigation, route}: ScreenProps<'Requ
     resolver: zodResolver(addressForm),
     defaultValues: {email: identifier},
   });
-  const mailing = useMailCode(purpose);
+  const mailing = useMailCodeMutation(purpose);
   const submit = handleSubmit(({email}) =>
     mailing.mutate(email, {onSuccess: () => navigation.navigate('EnterCode', {purpose, email})}),
   );

@@ -4,9 +4,10 @@ import {useTranslation} from 'react-i18next';
 import {AppText, EmptyState, List, Loaded, Page, Skeleton} from '@/components/core';
 import {RejectSheet} from '@/components/review/RejectSheet';
 import {ReviewCard} from '@/components/review/ReviewCard';
-import {useProfile} from '@/hooks/useProfile';
-import {useDecisions, useReviewQueue} from '@/hooks/useReviewQueue';
-import {useToday} from '@/hooks/useToday';
+import {useReviewDecisions} from '@/hooks/useReviewDecisions';
+import {useProfile} from '@/queries/profile';
+import {useReviewQueueQuery} from '@/queries/review';
+import {useToday} from '@/stores/today';
 
 const asSeen = (item: ReviewItem) => ({logId: item.id, seenUpdatedAt: item.updatedAt});
 
@@ -14,12 +15,12 @@ export default function ReviewQueueScreen() {
   const {t} = useTranslation();
   const {companion} = useProfile();
   const today = useToday();
-  const queue = useReviewQueue();
+  const queue = useReviewQueueQuery();
   const [rejection, setRejection] = useState<{item: ReviewItem; open: boolean}>();
 
   const closeRejection = (logId: string) =>
     setRejection(shown => (shown?.item.id === logId ? {...shown, open: false} : shown));
-  const {decide, underWayFor} = useDecisions(closeRejection);
+  const {decide, getPendingDecision} = useReviewDecisions(closeRejection);
 
   const empty = (
     <EmptyState
@@ -35,13 +36,13 @@ export default function ReviewQueueScreen() {
         {({items, total}) => (
           <List
             items={items}
-            keyOf={item => item.id}
+            getEntryKey={item => item.id}
             kindOf={item => (item.photoKey ? 'photo' : 'plain')}
             renderItem={item => (
               <ReviewCard
                 item={item}
                 today={today}
-                underWay={underWayFor(item.id)}
+                underWay={getPendingDecision(item.id)}
                 onApprove={() => decide({...asSeen(item), decision: 'approve'})}
                 onReject={() => setRejection({item, open: true})}
               />
@@ -60,7 +61,7 @@ export default function ReviewQueueScreen() {
           key={rejection.item.id}
           open={rejection.open}
           authorName={rejection.item.displayName}
-          busy={underWayFor(rejection.item.id) !== undefined}
+          busy={getPendingDecision(rejection.item.id) !== undefined}
           onReject={reason => decide({...asSeen(rejection.item), decision: 'reject', reason})}
           onClose={() => closeRejection(rejection.item.id)}
         />

@@ -1,8 +1,9 @@
-import type {Language, ThemeChoice} from '@kelpling/rules';
+import {type Language, LANGUAGES, type ThemeChoice, THEMES} from '@kelpling/rules';
 import {Appearance} from 'react-native';
+import {z} from 'zod/v3';
 import {create} from 'zustand';
-import {createJSONStorage, persist} from 'zustand/middleware';
-import {vault} from '@/lib/vault';
+import {persist} from 'zustand/middleware';
+import {createVaultStorage} from './vaultStorage';
 
 export interface Choices {
   /** Null follows the system. */
@@ -15,11 +16,14 @@ interface Preferences extends Choices {
   unsaved: Partial<Choices> | null;
 }
 
+const choicesSchema = z.object({language: z.enum(LANGUAGES).nullable(), theme: z.enum(THEMES)});
+const preferencesSchema = choicesSchema.extend({unsaved: choicesSchema.partial().nullable()});
+
 export const usePreferences = create<Preferences>()(
   persist((): Preferences => ({language: null, theme: 'system', unsaved: null}), {
     name: 'preferences',
     version: 1,
-    storage: createJSONStorage(() => vault),
+    storage: createVaultStorage(preferencesSchema),
     skipHydration: true,
   }),
 );

@@ -1,5 +1,5 @@
 import {sendCrashReport} from '@/api/crashes';
-import {dropOldestReport, keepReport, oldestReport} from '@/lib/crashes/backlog';
+import {dropOldestReport, storeReport, getOldestReport} from '@/lib/crashes/backlog';
 import {framesOf} from '@/lib/crashes/frames';
 import {reportOf} from '@/lib/crashes/report';
 import {onRetryChance} from '@/lib/network';
@@ -11,7 +11,7 @@ async function sendBacklog() {
   if (isSending) return;
   isSending = true;
   try {
-    for (let report = oldestReport(); report; report = oldestReport()) {
+    for (let report = getOldestReport(); report; report = getOldestReport()) {
       await sendCrashReport(report).catch((error: unknown) => {
         if (toFailure(error).code !== 'request_too_large') throw error;
       });
@@ -27,8 +27,18 @@ async function sendBacklog() {
 export function reportCrash(thrown: unknown): void {
   const stack = thrown instanceof Error && framesOf(thrown, new Error());
   if (!stack) return;
-  keepReport(reportOf(stack));
+  try {
+    storeReport(reportOf(stack));
+  } catch {
+    // A full disk loses the report. Throwing here would replace the original error.
+  }
   void sendBacklog();
+}
+
+/** Reports a caught error if it is a bug, as opposed to a refusal, a network error or a full disk. */
+export function reportAppFault(error: unknown): void {
+  const {code, cause} = toFailure(error);
+  if (code === 'app_fault') reportCrash(cause);
 }
 
 /** Reports what nothing caught, and sends the reports that earlier runs left behind. */

@@ -8,16 +8,18 @@ import {Failure, type FailureCode, toFailure} from '@/types/failure';
 import {type Entry, hasEarlierAnswer, type QueuedLog} from './entries';
 import type {Queue} from './queue';
 
-export type Outcome =
+export type OutboxResult =
   | {type: 'logged'; log: ActionLog}
   | {type: 'answered'; logId: string; verdict: Verdict}
-  | {type: 'refused'; entry: Entry; failure: Failure};
+  | {type: 'refused'; entry: Entry; failure: Failure}
+  /** The outbox has sent all that it can for now, and at least one entry. */
+  | {type: 'flushed'};
 
 interface DeliveryContext {
   userId: string;
   client: Client;
   queue: Queue;
-  report: (outcome: Outcome) => void;
+  report: (result: OutboxResult) => void;
 }
 
 /** The server's objections to an entry itself. Any other failure may pass, so it is retried. */
@@ -51,11 +53,11 @@ async function sendPhoto(entry: QueuedLog, {userId, client, queue}: DeliveryCont
   if (photo.uploaded) return key;
   try {
     await uploadPhoto(client, key, await photoFile(userId, logId).arrayBuffer());
-  } catch {
+  } catch (error) {
     // A small request tells a bad upload from a lost connection, which uses up no try.
     if (await fetchLog(client, logId)) return key;
     queue.put({...entry, photo: {...photo, failures: photo.failures + 1}});
-    throw new Failure('server_fault');
+    throw new Failure('server_fault', {}, error);
   }
   queue.put({...entry, photo: {...photo, uploaded: true}});
   return key;

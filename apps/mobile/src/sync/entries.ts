@@ -1,35 +1,50 @@
 // What waits in the outbox. These shapes are stored on phones: change one only with a migration.
-import type {AnswerBonusRequest, LogActionRequest, Score} from '@kelpling/rules';
-import type {Failure} from '@/types/failure';
+import {isErrorCode, refusalReply} from '@kelpling/rules';
+import {z} from 'zod/v3';
+import type {FailureCode} from '@/types/failure';
 
 const PHOTO_TRIES = 3;
 
-export type LogDraft = Omit<LogActionRequest, 'id' | 'photoKey'>;
-
-export interface QueuedLog {
-  kind: 'log';
-  logId: string;
-  draft: LogDraft;
+const queuedLogSchema = z.object({
+  kind: z.literal('log'),
+  logId: z.string(),
+  /** Only its types are checked here. The server validates the values, and explains a refusal. */
+  draft: z.object({
+    actionTypeId: z.string(),
+    amount: z.number(),
+    doneOn: z.string().date(),
+    timeZone: z.string(),
+    note: z.string().nullish(),
+  }),
   /** Shown until the server awards its own. */
-  estimate: Score;
-  photo: {uploaded: boolean; failures: number} | null;
-  refusal: Pick<Failure, 'code' | 'details'> | null;
-}
+  estimate: z.object({points: z.number(), co2Kg: z.number()}),
+  photo: z.object({uploaded: z.boolean(), failures: z.number()}).nullable(),
+  refusal: z
+    .object({code: z.custom<FailureCode>(isErrorCode), details: refusalReply.shape.error.omit({code: true})})
+    .nullable(),
+});
+export type QueuedLog = z.infer<typeof queuedLogSchema>;
 
-export interface QueuedAnswer extends AnswerBonusRequest {
-  kind: 'answer';
-  answeredAt: string;
+const queuedAnswerSchema = z.object({
+  kind: z.literal('answer'),
+  logId: z.string(),
+  questionId: z.string(),
+  choiceIndex: z.number(),
+  answeredAt: z.string(),
   /** If true, the answer is not sent until no earlier answer is queued. */
-  isDeferred: boolean;
-}
+  isDeferred: z.boolean(),
+});
+export type QueuedAnswer = z.infer<typeof queuedAnswerSchema>;
 
 /** The photo of a discarded log, which may already be on the server. */
-export interface QueuedPhotoRemoval {
-  kind: 'photoRemoval';
-  logId: string;
-}
+const queuedPhotoRemovalSchema = z.object({kind: z.literal('photoRemoval'), logId: z.string()});
 
-export type Entry = QueuedLog | QueuedAnswer | QueuedPhotoRemoval;
+export const entrySchema = z.discriminatedUnion('kind', [
+  queuedLogSchema,
+  queuedAnswerSchema,
+  queuedPhotoRemovalSchema,
+]);
+export type Entry = z.infer<typeof entrySchema>;
 
 export function isPhotoStuck({photo}: QueuedLog): boolean {
   return photo !== null && photo.failures >= PHOTO_TRIES;

@@ -3,9 +3,9 @@ import type {Client} from '@/api/clients';
 import type {RecordTable} from '@/lib/database/types';
 import {deletePhotoFile} from '@/lib/photoFiles';
 import type {Failure} from '@/types/failure';
-import {deliverEntry, type Outcome} from './delivery';
+import {deliverEntry, type OutboxResult} from './delivery';
 import type {Entry, QueuedLog} from './entries';
-import {keyOf, openQueue} from './queue';
+import {getEntryKey, openQueue} from './queue';
 import {startSender} from './sender';
 
 const UNSENT_PHOTO = {uploaded: false, failures: 0};
@@ -14,20 +14,23 @@ interface OutboxOptions {
   userId: string;
   client: Client;
   table: RecordTable;
+  onResult: (result: OutboxResult) => void;
   onFailure: (failure: Failure) => void;
 }
 
 type LogContent = Pick<QueuedLog, 'draft' | 'estimate'>;
 
 /** One user's logs and answers on their way to the server. Online or not, all of them pass here. */
-export function openOutbox({userId, client, table, onFailure}: OutboxOptions) {
+export function openOutbox({userId, client, table, onResult, onFailure}: OutboxOptions) {
   const queue = openQueue(table, userId);
-  const listeners = new Set<(outcome: Outcome) => void>();
-  const report = (outcome: Outcome) => listeners.forEach(listener => listener(outcome));
+  const report = (result: OutboxResult) => {
+    if (!queue.isClosed()) onResult(result);
+  };
   const sender = startSender({
     queue,
     deliver: entry => deliverEntry(entry, {userId, client, queue, report}),
     onFailure,
+    onFlushed: () => report({type: 'flushed'}),
   });
   const waiting = () => queue.store.getState().entries;
 
@@ -38,7 +41,7 @@ export function openOutbox({userId, client, table, onFailure}: OutboxOptions) {
 
   /** A waiting entry may already have arrived, so a second one must not replace it. */
   function add(entry: Entry) {
-    if (!waiting().some(other => keyOf(other) === keyOf(entry))) send(entry);
+    if (!waiting().some(other => getEntryKey(other) === getEntryKey(entry))) send(entry);
   }
 
   return {
@@ -71,14 +74,9 @@ export function openOutbox({userId, client, table, onFailure}: OutboxOptions) {
       sender.sendNow();
     },
 
-    onOutcome(listener: (outcome: Outcome) => void) {
-      listeners.add(listener);
-      return () => void listeners.delete(listener);
-    },
-
-    close() {
-      sender.stop();
-      listeners.clear();
-    },
+    quarantineUnreadableRecords: queue.quarantineUnreadableRecords,
+    close: () => sender.stop(),
   };
 }
+
+export type Outbox = ReturnType<typeof openOutbox>;

@@ -1,12 +1,15 @@
+import {z} from 'zod/v3';
 import {createStore} from 'zustand/vanilla';
-import type {RecordTable} from '@/lib/database/types';
-import type {Entry} from './entries';
+import type {LocalRecord, RecordTable} from '@/lib/database/types';
+import {parseStoredJson, writeToDisk} from '@/lib/disk';
+import {type Entry, entrySchema} from './entries';
 
-/** A counter keeps the order, as the phone's clock can be set back. */
-interface StoredEntry {
-  position: number;
-  entry: Entry;
-}
+/** Marks a record that could not be parsed. It stays on disk until its owner's account is erased. */
+const QUARANTINE_KEY_PREFIX = 'unreadable:';
+
+/** `position` is a counter rather than a timestamp, because the device's clock can be set back. */
+const storedEntrySchema = z.object({position: z.number(), entry: entrySchema});
+type StoredEntry = z.infer<typeof storedEntrySchema>;
 
 interface QueueState {
   /** Oldest first. */
@@ -15,42 +18,63 @@ interface QueueState {
   delayed: boolean;
 }
 
-export const keyOf = (entry: Entry) => `${entry.kind}:${entry.logId}`;
+export const getEntryKey = (entry: Entry) => `${entry.kind}:${entry.logId}`;
 
-/** One user's entries, on disk before any change to them is announced. */
+/** One user's entries. Each change is written to disk first, and throws `storage_full` if that fails. */
 export function openQueue(table: RecordTable, ownerId: string) {
-  const stored = new Map(
-    table.list(ownerId).map(({key, json}) => [key, JSON.parse(json) as StoredEntry]),
-  );
-  const inOrder = () => [...stored.values()].sort((a, b) => a.position - b.position);
-  const entries = () => inOrder().map(({entry}) => entry);
-  const store = createStore<QueueState>(() => ({entries: entries(), delayed: false}));
-  let closed = false;
+  const storedEntries = new Map<string, StoredEntry>();
+  const unreadableRecords: LocalRecord[] = [];
+  for (const record of table.list(ownerId)) {
+    if (record.key.startsWith(QUARANTINE_KEY_PREFIX)) continue;
+    const storedEntry = parseStoredJson(record.json, storedEntrySchema);
+    if (storedEntry) storedEntries.set(record.key, storedEntry);
+    else unreadableRecords.push(record);
+  }
+
+  const sortByPosition = () => [...storedEntries.values()].sort((a, b) => a.position - b.position);
+  const getEntries = () => sortByPosition().map(({entry}) => entry);
+  const store = createStore<QueueState>(() => ({entries: getEntries(), delayed: false}));
+  let isClosed = false;
 
   return {
     store,
-    isClosed: () => closed,
+    isClosed: () => isClosed,
 
-    /** Adds the entry at the end, or replaces it where it stands. */
+    /** Appends the entry, or replaces it at its current position. */
     put(entry: Entry) {
-      if (closed) return;
-      const key = keyOf(entry);
-      const position = stored.get(key)?.position ?? (inOrder().at(-1)?.position ?? 0) + 1;
-      table.put({ownerId, key, json: JSON.stringify({position, entry})});
-      stored.set(key, {position, entry});
-      store.setState({entries: entries()});
+      if (isClosed) return;
+      const key = getEntryKey(entry);
+      const position =
+        storedEntries.get(key)?.position ?? (sortByPosition().at(-1)?.position ?? 0) + 1;
+      writeToDisk(() => table.put({ownerId, key, json: JSON.stringify({position, entry})}));
+      storedEntries.set(key, {position, entry});
+      store.setState({entries: getEntries()});
     },
 
     remove(entry: Entry) {
-      if (closed) return;
-      table.remove(ownerId, keyOf(entry));
-      stored.delete(keyOf(entry));
-      store.setState({entries: entries()});
+      if (isClosed) return;
+      writeToDisk(() => table.remove(ownerId, getEntryKey(entry)));
+      storedEntries.delete(getEntryKey(entry));
+      store.setState({entries: getEntries()});
     },
 
-    /** A reply that comes after this changes nothing, so it can't undo an account's deletion. */
+    /** Sets aside the records that could not be parsed, and returns their number. */
+    quarantineUnreadableRecords: (): number => {
+      const records = unreadableRecords.splice(0);
+      try {
+        for (const record of records) {
+          table.put({...record, key: QUARANTINE_KEY_PREFIX + record.key});
+          table.remove(ownerId, record.key);
+        }
+      } catch {
+        // On a full disk the records keep their keys, and are reported again at the next start.
+      }
+      return records.length;
+    },
+
+    /** A reply that arrives after this changes nothing, so it cannot undo an account's deletion. */
     close() {
-      closed = true;
+      isClosed = true;
     },
   };
 }

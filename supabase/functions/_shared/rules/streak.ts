@@ -19,3 +19,13 @@ export function streakOn(today: Day, runs: readonly Run[]): number {
   }
   return daysBetween(gap, last);
 }
+
+/** Splits each run that covers `day` into the parts before and after it. */
+export function removeDayFromRuns(runs: readonly Run[], day: Day): Run[] {
+  return runs.flatMap(run => {
+    if (day < run.from || day > run.to) return [run];
+    const before = {from: run.from, to: shiftDay(day, -1)};
+    const after = {from: shiftDay(day, 1), to: run.to};
+    return [before, after].filter(part => part.from <= part.to);
+  });
+}

@@ -2,7 +2,7 @@ import {useNavigation} from '@react-navigation/native';
 import Pencil from 'lucide-react-native/icons/pencil';
 import {useTranslation} from 'react-i18next';
 import {Button, Grid} from '@/components/core';
-import {useQueuedLog} from '@/hooks/useOutbox';
+import {useQueuedLog} from '@/queries/outbox';
 import type {ShownLog} from '@/types/log';
 import {RemoveLogButton} from './RemoveLogButton';
 import {ShareLogButton} from './ShareLogButton';

@@ -1,9 +1,9 @@
 import {useTranslation} from 'react-i18next';
 import {View} from 'react-native';
 import {ActionIcon, AppText, Card, ListRow} from '@/components/core';
-import {useActionType} from '@/hooks/useCatalogue';
-import {useToday} from '@/hooks/useToday';
 import {useFormat} from '@/i18n';
+import {useActionType} from '@/queries/catalogue';
+import {useToday} from '@/stores/today';
 import type {ShownLog} from '@/types/log';
 import {LogStatusBadge} from './LogStatusBadge';
 import {OwnPhoto} from './OwnPhoto';

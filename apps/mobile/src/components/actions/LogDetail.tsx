@@ -2,8 +2,8 @@ import Trash from 'lucide-react-native/icons/trash';
 import {useTranslation} from 'react-i18next';
 import {BonusCard} from '@/components/bonus/BonusCard';
 import {EmptyState, EstimatesNote, Loaded, ScrollArea, Skeleton} from '@/components/core';
-import {useLog} from '@/hooks/useLog';
 import {useLogInSight} from '@/hooks/useLogInSight';
+import {useLogQuery} from '@/queries/logs/detail';
 import {LogButtons} from './LogButtons';
 import {LogCard} from './LogCard';
 import {LogFigures} from './LogFigures';
@@ -12,7 +12,7 @@ import {LogStatusNotice} from './LogStatusNotice';
 /** Fills a screen, or the pane beside the list. */
 export function LogDetail({logId, onRemoved}: {logId: string; onRemoved: () => void}) {
   const {t} = useTranslation();
-  const query = useLog(logId);
+  const query = useLogQuery(logId);
   useLogInSight(logId);
 
   return (

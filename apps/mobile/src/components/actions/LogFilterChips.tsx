@@ -1,8 +1,8 @@
 import {LOG_STATUSES} from '@kelpling/rules';
 import {useTranslation} from 'react-i18next';
 import {ChipGroup} from '@/components/core';
-import type {LogFilter} from '@/hooks/logList';
-import {useQueuedLogs} from '@/hooks/useOutbox';
+import type {LogFilter} from '@/queries/logs/list';
+import {useQueuedLogs} from '@/queries/outbox';
 
 interface LogFilterChipsProps {
   value: LogFilter;

@@ -1,10 +1,10 @@
 import ListFilter from 'lucide-react-native/icons/list-filter';
 import {useTranslation} from 'react-i18next';
 import {Button, EmptyState, List, Loaded, Skeleton} from '@/components/core';
-import type {LogFilter} from '@/hooks/logList';
-import {useMyLogs} from '@/hooks/useMyLogs';
-import {useProfile} from '@/hooks/useProfile';
-import {useToday} from '@/hooks/useToday';
+import type {LogFilter} from '@/queries/logs/list';
+import {useMyLogsQuery} from '@/queries/logs/list';
+import {useProfile} from '@/queries/profile';
+import {useToday} from '@/stores/today';
 import {LogRow} from './LogRow';
 
 interface LogListProps {
@@ -19,7 +19,7 @@ export function LogList({filter, chosenId, onChoose, onShowAll, onLog}: LogListP
   const {t} = useTranslation();
   const {companion} = useProfile();
   const today = useToday();
-  const logs = useMyLogs(filter);
+  const logs = useMyLogsQuery(filter);
 
   const empty =
     filter === 'all' ? (
@@ -43,7 +43,7 @@ export function LogList({filter, chosenId, onChoose, onShowAll, onLog}: LogListP
       {items => (
         <List
           items={items}
-          keyOf={log => log.id}
+          getEntryKey={log => log.id}
           renderItem={log => (
             <LogRow log={log} today={today} chosen={log.id === chosenId} onChoose={onChoose} />
           )}

@@ -1,7 +1,7 @@
 import ImageOff from 'lucide-react-native/icons/image-off';
 import {useTranslation} from 'react-i18next';
 import {Badge, StatusBadge} from '@/components/core';
-import {useQueuedLog} from '@/hooks/useOutbox';
+import {useQueuedLog} from '@/queries/outbox';
 import {isPhotoStuck} from '@/sync/entries';
 import type {ShownLog} from '@/types/log';
 

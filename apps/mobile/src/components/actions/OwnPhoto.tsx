@@ -1,9 +1,9 @@
 import type {ReactNode} from 'react';
 import {LogPhoto} from '@/components/photos/LogPhoto';
 import {PhotoFrame} from '@/components/photos/PhotoFrame';
-import {useAccount} from '@/hooks/useAccount';
-import {useQueuedLog} from '@/hooks/useOutbox';
 import {photoFile} from '@/lib/photoFiles';
+import {useAccount} from '@/queries/account';
+import {useQueuedLog} from '@/queries/outbox';
 import type {ShownLog} from '@/types/log';
 
 interface OwnPhotoProps {

@@ -2,15 +2,15 @@ import Trash from 'lucide-react-native/icons/trash';
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Button, ConfirmSheet} from '@/components/core';
-import {useRemoveLog} from '@/hooks/useRemoveLog';
 import {showNotice} from '@/lib/notices';
+import {useRemoveLogMutation} from '@/queries/logs/mutations';
 import type {ShownLog} from '@/types/log';
 
 export function RemoveLogButton({log, onRemoved}: {log: ShownLog; onRemoved: () => void}) {
   const keyPrefix = log.status === 'refused' ? 'actions.discard' : 'actions.delete';
   const {t} = useTranslation('translation', {keyPrefix});
   const [isAsking, setAsking] = useState(false);
-  const removal = useRemoveLog(log, () => {
+  const removal = useRemoveLogMutation(log, () => {
     showNotice(t('done'));
     onRemoved();
   });

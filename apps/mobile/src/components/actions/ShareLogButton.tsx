@@ -3,7 +3,7 @@ import {useTranslation} from 'react-i18next';
 import {Share} from 'react-native';
 import {Button} from '@/components/core';
 import {outlookOf} from '@/hooks/logOutlook';
-import {useActionType} from '@/hooks/useCatalogue';
+import {useActionType} from '@/queries/catalogue';
 import type {ShownLog} from '@/types/log';
 import {useLogWords} from './useLogWords';
 

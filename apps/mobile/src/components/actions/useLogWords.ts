@@ -1,6 +1,6 @@
 import {useTranslation} from 'react-i18next';
-import {useActionType} from '@/hooks/useCatalogue';
 import {useFormat} from '@/i18n';
+import {useActionType} from '@/queries/catalogue';
 import type {ShownLog} from '@/types/log';
 
 type Figures = Pick<ShownLog, 'actionTypeId' | 'amount' | 'points' | 'bonusPoints' | 'co2Kg'>;

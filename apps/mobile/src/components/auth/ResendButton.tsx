@@ -1,8 +1,8 @@
 import {useEffect, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Button, ErrorNotice} from '@/components/core';
-import {useMailCode} from '@/hooks/useSignIn';
 import {showNotice} from '@/lib/notices';
+import {useMailCodeMutation} from '@/queries/auth';
 import type {CodePurpose} from '@/types/auth';
 
 /** Auth mails an address at most once a minute. */
@@ -26,7 +26,7 @@ function usePause() {
 export function ResendButton({purpose, email}: {purpose: CodePurpose; email: string}) {
   const {t} = useTranslation();
   const {seconds, restart} = usePause();
-  const mailing = useMailCode(purpose);
+  const mailing = useMailCodeMutation(purpose);
 
   const onSuccess = () => {
     restart();

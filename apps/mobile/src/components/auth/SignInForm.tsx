@@ -4,8 +4,8 @@ import {useNavigation} from '@react-navigation/native';
 import {useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
 import {Button, ErrorNotice, FormField, Row} from '@/components/core';
-import {useSignIn} from '@/hooks/useSignIn';
 import type {Routes} from '@/navigation/routes';
+import {useSignInMutation} from '@/queries/auth';
 import {signInForm} from './forms';
 import {goKey, LOGIN_INPUT, nextKey, PASSWORD_INPUT} from './inputs';
 
@@ -16,7 +16,7 @@ export function SignInForm() {
     resolver: zodResolver(signInForm),
     defaultValues: {identifier: '', password: ''},
   });
-  const signIn = useSignIn();
+  const signIn = useSignInMutation();
 
   const submit = handleSubmit(typed =>
     signIn.mutate(typed, {

@@ -1,5 +1,4 @@
 import {
-  dayOf,
   displayNameField,
   emailField,
   isUsername,
@@ -7,6 +6,7 @@ import {
   passwordField,
 } from '@kelpling/rules';
 import {z} from 'zod/v3';
+import {getToday} from '@/lib/clock';
 import type {TextKey} from '@/i18n';
 
 /** `otp_length` in the project's Auth settings. */
@@ -61,7 +61,7 @@ export function readBirth(typed: Birth) {
   const {data} = birthFields.safeParse(typed);
   if (!data) return null;
 
-  const today = dayOf(new Date());
+  const today = getToday();
   const yearMonth = joined(data);
   const isFuture = yearMonth > today;
   return {isFuture, needsGuardian: !isFuture && needsGuardian(yearMonth, today)};

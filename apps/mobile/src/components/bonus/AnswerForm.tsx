@@ -5,8 +5,8 @@ import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
 import {Button, ChoiceRow, InlineNotice, Revealed} from '@/components/core';
 import type {Bonus} from '@/hooks/useBonus';
-import {useSendingStatus} from '@/hooks/useOutbox';
 import {useFormat} from '@/i18n';
+import {useSendingStatus} from '@/queries/outbox';
 import {space} from '@/theme';
 import {AnswerRow} from './AnswerRow';
 

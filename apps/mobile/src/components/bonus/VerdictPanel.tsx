@@ -7,9 +7,9 @@ import {useTranslation} from 'react-i18next';
 import {AccessibilityInfo, StyleSheet, View} from 'react-native';
 import Animated, {FadeIn} from 'react-native-reanimated';
 import {AppText, CompanionFigure} from '@/components/core';
-import {useProfile} from '@/hooks/useProfile';
 import {useFormat} from '@/i18n';
 import {playHaptic} from '@/lib/haptics';
+import {useProfile} from '@/queries/profile';
 import {durations, sizes, space} from '@/theme';
 import {AnswerRow} from './AnswerRow';
 

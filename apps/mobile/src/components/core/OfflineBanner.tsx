@@ -1,8 +1,8 @@
 import CloudOff from 'lucide-react-native/icons/cloud-off';
 import {useTranslation} from 'react-i18next';
 import {View} from 'react-native';
-import {useIsOnline} from '@/hooks/useIsOnline';
-import {useIsOutOfDate} from '@/hooks/useIsOutOfDate';
+import {useIsOutOfDate} from '@/queries/cache/useIsOutOfDate';
+import {useIsOnline} from '@/stores/connection';
 import {makeStyles, PINNED_TEXT_SCALE, radii, sizes, space} from '@/theme';
 import {AppText} from './AppText';
 import {Icon} from './Icon';

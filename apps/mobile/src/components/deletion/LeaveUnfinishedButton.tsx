@@ -1,7 +1,7 @@
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Button, ConfirmSheet} from '@/components/core';
-import {endSession} from '@/stores/session';
+import {endSession} from '@/queries/session';
 
 /** A sign-out that keeps no unsent logs, since their owner may never be able to come back. */
 export function LeaveUnfinishedButton({disabled}: {disabled: boolean}) {

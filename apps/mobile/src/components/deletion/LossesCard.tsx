@@ -7,9 +7,9 @@ import UserRound from 'lucide-react-native/icons/user-round';
 import {use} from 'react';
 import {useTranslation} from 'react-i18next';
 import {FactRow, FactsCard} from '@/components/privacy/FactsCard';
-import {useQueuedLogs} from '@/hooks/useOutbox';
-import {ProfileContext} from '@/hooks/useProfile';
 import {useFormat} from '@/i18n';
+import {useQueuedLogs} from '@/queries/outbox';
+import {ProfileContext} from '@/queries/profile';
 
 export function LossesCard({preview}: {preview: DeletionPreview}) {
   const {t} = useTranslation('translation', {keyPrefix: 'deletion.losses'});

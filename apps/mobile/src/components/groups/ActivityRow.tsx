@@ -1,7 +1,7 @@
 import type {ActivityItem, Day} from '@kelpling/rules';
 import {AppText, Card, CompanionAvatar, ListRow} from '@/components/core';
-import {useActionType} from '@/hooks/useCatalogue';
 import {useFormat} from '@/i18n';
+import {useActionType} from '@/queries/catalogue';
 
 export function ActivityRow({item, today}: {item: ActivityItem; today: Day}) {
   const format = useFormat();

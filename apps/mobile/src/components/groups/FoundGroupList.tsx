@@ -2,14 +2,14 @@ import {useNavigation} from '@react-navigation/native';
 import SearchX from 'lucide-react-native/icons/search-x';
 import {useTranslation} from 'react-i18next';
 import {AppText, EmptyState, List, Loaded, Skeleton, useAnnouncement} from '@/components/core';
-import {type FoundGroup, useGroupSearch} from '@/hooks/useGroupSearch';
+import {type FoundGroup, useGroupSearchQuery} from '@/queries/groups/search';
 import {DeadInvite} from './DeadInvite';
 import {GroupRow} from './GroupRow';
 
 export function FoundGroupList({text}: {text: string}) {
   const {t} = useTranslation('translation', {keyPrefix: 'groups.find'});
   const navigation = useNavigation();
-  const search = useGroupSearch(text);
+  const search = useGroupSearchQuery(text);
   useAnnouncement(search.data && t('found', {count: search.data.length}));
 
   function open({group, code}: FoundGroup) {
@@ -27,7 +27,7 @@ export function FoundGroupList({text}: {text: string}) {
       {items => (
         <List
           items={items}
-          keyOf={found => found.group.id}
+          getEntryKey={found => found.group.id}
           renderItem={found => (
             <GroupRow group={found.group} badge={badgeOf(found)} onPress={() => open(found)} />
           )}

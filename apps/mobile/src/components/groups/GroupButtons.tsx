@@ -2,7 +2,7 @@ import type {Group} from '@kelpling/rules';
 import {useNavigation} from '@react-navigation/native';
 import {useTranslation} from 'react-i18next';
 import {Button, Grid} from '@/components/core';
-import {useProfile} from '@/hooks/useProfile';
+import {useProfile} from '@/queries/profile';
 import {InviteButton} from './InviteButton';
 import {LeaveButton} from './LeaveButton';
 

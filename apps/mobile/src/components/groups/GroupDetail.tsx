@@ -1,13 +1,13 @@
 import DoorOpen from 'lucide-react-native/icons/door-open';
 import {useTranslation} from 'react-i18next';
 import {Button, EmptyState, Loaded, ScrollArea, Skeleton} from '@/components/core';
-import {useGroup} from '@/hooks/useGroups';
+import {useGroupQuery} from '@/queries/groups/reads';
 import {GroupTabs} from './GroupTabs';
 
 /** Fills a screen of its own, or the pane beside the list of groups. */
 export function GroupDetail({groupId, onClose}: {groupId: string; onClose: () => void}) {
   const {t} = useTranslation();
-  const query = useGroup(groupId);
+  const query = useGroupQuery(groupId);
 
   return (
     <Loaded query={query} skeleton={<Skeleton height={136} count={3} />}>

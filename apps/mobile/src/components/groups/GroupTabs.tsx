@@ -3,7 +3,7 @@ import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {ChipGroup, List} from '@/components/core';
 import {useRankingList} from '@/components/leaderboard/useRankingList';
-import {useGroupRefresh} from '@/hooks/useGroups';
+import {useGroupRefresh} from '@/queries/groups/reads';
 import {GroupButtons} from './GroupButtons';
 import {GroupCard} from './GroupCard';
 import {useActivityList} from './useActivityList';

@@ -6,8 +6,8 @@ import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Share} from 'react-native';
 import {AppText, Button, ErrorNotice, SectionHeading, Sheet} from '@/components/core';
-import {useOneTimeInvite} from '@/hooks/useGroupEdits';
 import {inviteLink} from '@/lib/inviteLinks';
+import {useCreateInviteMutation} from '@/queries/groups/mutations';
 import {makeStyles, radii, space} from '@/theme';
 
 export function InviteButton({group}: {group: Group}) {
@@ -30,7 +30,7 @@ export function InviteButton({group}: {group: Group}) {
 
 function OneTimeSection({group}: {group: Group}) {
   const {t} = useTranslation('translation', {keyPrefix: 'groups.invite.oneTime'});
-  const invite = useOneTimeInvite(group.id);
+  const invite = useCreateInviteMutation(group.id);
 
   return (
     <>

@@ -1,7 +1,7 @@
 import {StackActions, useNavigation} from '@react-navigation/native';
 import {useTranslation} from 'react-i18next';
 import {Button, Loaded, Skeleton} from '@/components/core';
-import {useInvitePreview} from '@/hooks/useGroupSearch';
+import {useInvitePreviewQuery} from '@/queries/groups/search';
 import {DeadInvite} from './DeadInvite';
 import {GroupPreview} from './GroupPreview';
 
@@ -13,7 +13,7 @@ interface InvitePreviewProps {
 export function InvitePreview({code, onEnter}: InvitePreviewProps) {
   const {t} = useTranslation();
   const navigation = useNavigation();
-  const preview = useInvitePreview(code);
+  const preview = useInvitePreviewQuery(code);
 
   if (preview.refusal) {
     return (

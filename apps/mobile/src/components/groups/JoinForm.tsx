@@ -7,8 +7,8 @@ import {useTranslation} from 'react-i18next';
 import {goKey} from '@/components/auth/inputs';
 import {AppText, Button, ErrorNotice, FormField, InlineNotice} from '@/components/core';
 import {useCountdown} from '@/hooks/useCountdown';
-import {useJoinGroup} from '@/hooks/useGroupEdits';
 import {showNotice} from '@/lib/notices';
+import {useJoinGroupMutation} from '@/queries/groups/mutations';
 import {Failure, toFailure} from '@/types/failure';
 
 const joinForm = joinGroupRequest.pick({password: true});
@@ -23,7 +23,7 @@ export function JoinForm({group, oneTimeCode, onEnter}: JoinFormProps) {
   const {t} = useTranslation('translation', {keyPrefix: 'groups'});
   const {control, handleSubmit} = useForm({resolver: zodResolver(joinForm)});
   const [asksPassword, setAsksPassword] = useState(group.visibility === 'private' && !oneTimeCode);
-  const joining = useJoinGroup();
+  const joining = useJoinGroupMutation();
   const lock = useCountdown();
   const isLocked = lock.secondsLeft > 0;
 

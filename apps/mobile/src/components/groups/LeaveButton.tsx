@@ -2,9 +2,9 @@ import type {Group} from '@kelpling/rules';
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Button, ConfirmSheet} from '@/components/core';
-import {useLeaveGroup} from '@/hooks/useGroupEdits';
-import {useMyGroups} from '@/hooks/useGroups';
 import {showNotice} from '@/lib/notices';
+import {useLeaveGroupMutation} from '@/queries/groups/mutations';
+import {useMyGroupsQuery} from '@/queries/groups/reads';
 
 function outcomeOfLeaving({membership, successorName}: Group) {
   if (membership !== 'owner') return 'carriesOn';
@@ -16,8 +16,8 @@ export function LeaveButton({group, onLeft}: {group: Group; onLeft: () => void})
   const [isAsking, setAsking] = useState(false);
   const {name, successorName} = group;
   const outcome = outcomeOfLeaving(group);
-  const groups = useMyGroups();
-  const leaving = useLeaveGroup(group.id, () => {
+  const groups = useMyGroupsQuery();
+  const leaving = useLeaveGroupMutation(group.id, () => {
     showNotice(t('done', {name}));
     onLeft();
   });

@@ -3,7 +3,7 @@ import KeyRound from 'lucide-react-native/icons/key-round';
 import UserRoundMinus from 'lucide-react-native/icons/user-round-minus';
 import {useTranslation} from 'react-i18next';
 import {Badge, Card, Chip, CompanionAvatar, IconButton, ListRow, Row} from '@/components/core';
-import {useAccount} from '@/hooks/useAccount';
+import {useAccount} from '@/queries/account';
 
 interface MemberRowProps {
   member: Member;

@@ -3,8 +3,8 @@ import Plus from 'lucide-react-native/icons/plus';
 import Search from 'lucide-react-native/icons/search';
 import {useTranslation} from 'react-i18next';
 import {Button, EmptyState, List, Loaded, Skeleton} from '@/components/core';
-import {useMyGroups} from '@/hooks/useGroups';
-import {useProfile} from '@/hooks/useProfile';
+import {useMyGroupsQuery} from '@/queries/groups/reads';
+import {useProfile} from '@/queries/profile';
 import {GroupRow} from './GroupRow';
 
 interface MyGroupListProps {
@@ -16,13 +16,13 @@ export function MyGroupList({chosenId, onChoose}: MyGroupListProps) {
   const {t} = useTranslation('translation', {keyPrefix: 'groups'});
   const navigation = useNavigation();
   const {companion, role} = useProfile();
-  const groups = useMyGroups();
+  const groups = useMyGroupsQuery();
   const isEducator = role === 'educator';
 
   return (
     <List
       items={groups.data ?? []}
-      keyOf={group => group.id}
+      getEntryKey={group => group.id}
       renderItem={group => (
         <GroupRow
           group={group}

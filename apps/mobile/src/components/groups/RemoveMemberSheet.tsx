@@ -1,8 +1,8 @@
 import type {Member} from '@kelpling/rules';
 import {useTranslation} from 'react-i18next';
 import {ConfirmSheet} from '@/components/core';
-import {useRemoveMember} from '@/hooks/useGroupEdits';
 import {showNotice} from '@/lib/notices';
+import {useRemoveMemberMutation} from '@/queries/groups/mutations';
 
 interface RemoveMemberSheetProps {
   groupId: string;
@@ -12,7 +12,7 @@ interface RemoveMemberSheetProps {
 
 export function RemoveMemberSheet({groupId, member, onClose}: RemoveMemberSheetProps) {
   const {t} = useTranslation('translation', {keyPrefix: 'groups.remove'});
-  const removal = useRemoveMember(groupId);
+  const removal = useRemoveMemberMutation(groupId);
   const name = member.displayName;
 
   function onSuccess() {

@@ -2,19 +2,19 @@ import type {Group, Member} from '@kelpling/rules';
 import {useState} from 'react';
 import {type ListProps, Loaded, Skeleton} from '@/components/core';
 import {NewPasswordSheet} from '@/components/students/NewPasswordSheet';
-import {useMembers} from '@/hooks/useGroups';
+import {useMembersQuery} from '@/queries/members';
 import {MemberRow} from './MemberRow';
 import {RemoveMemberSheet} from './RemoveMemberSheet';
 
 export function useMemberList(group: Group, isShown: boolean): ListProps<Member> {
-  const members = useMembers(group.id, isShown);
+  const members = useMembersQuery(group.id, isShown);
   const [toRemove, setToRemove] = useState<Member | null>(null);
   const [student, setStudent] = useState<Member | null>(null);
   const mayRemove = group.membership === 'owner';
 
   return {
     items: members.data ?? [],
-    keyOf: member => member.userId,
+    getEntryKey: member => member.userId,
     renderItem: member => (
       <MemberRow
         member={member}

@@ -1,8 +1,8 @@
 import {useTranslation} from 'react-i18next';
 import {ScrollView, StyleSheet} from 'react-native';
 import {actionIconNamed, AppText, Chip, CHIP_MARGIN} from '@/components/core';
-import {useLastAmounts} from '@/hooks/useRecentLogs';
 import {useFormat} from '@/i18n';
+import {useLastAmounts} from '@/queries/logs/recent';
 import {space} from '@/theme';
 
 const MOST_CHIPS = 5;

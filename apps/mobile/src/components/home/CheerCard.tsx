@@ -2,9 +2,9 @@ import type {HomeStats} from '@kelpling/rules';
 import {useTranslation} from 'react-i18next';
 import {StyleSheet, useWindowDimensions, View} from 'react-native';
 import {AppText, Card, CompanionFigure} from '@/components/core';
-import {useUnsentLogs} from '@/hooks/useOutbox';
-import {useProfile} from '@/hooks/useProfile';
 import {useFormat} from '@/i18n';
+import {useUnsentLogs} from '@/queries/outbox';
+import {useProfile} from '@/queries/profile';
 import {space} from '@/theme';
 import {carTripFor, cheerFor} from './cheer';
 

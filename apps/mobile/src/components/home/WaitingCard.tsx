@@ -4,8 +4,8 @@ import Clock from 'lucide-react-native/icons/clock';
 import CloudUpload from 'lucide-react-native/icons/cloud-upload';
 import {useTranslation} from 'react-i18next';
 import {Card, IconTile, ListRow} from '@/components/core';
-import {useUnsentLogs} from '@/hooks/useOutbox';
 import {useFormat} from '@/i18n';
+import {useUnsentLogs} from '@/queries/outbox';
 
 interface WaitingCardProps {
   pendingActions: number;

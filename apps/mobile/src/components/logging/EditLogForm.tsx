@@ -3,9 +3,9 @@ import CloudOff from 'lucide-react-native/icons/cloud-off';
 import {useTranslation} from 'react-i18next';
 import {LogStatusNotice} from '@/components/actions/LogStatusNotice';
 import {InlineNotice} from '@/components/core';
-import {useIsOnline} from '@/hooks/useIsOnline';
-import {useQueuedLog} from '@/hooks/useOutbox';
-import {useChangeLog} from '@/hooks/useSaveLog';
+import {useEditLogMutation} from '@/queries/logs/mutations';
+import {useQueuedLog} from '@/queries/outbox';
+import {useIsOnline} from '@/stores/connection';
 import type {ShownLog} from '@/types/log';
 import {LogFormPage} from './LogFormPage';
 
@@ -18,7 +18,7 @@ interface EditLogFormProps {
 export function EditLogForm({log, actionType, onSaved}: EditLogFormProps) {
   const {t} = useTranslation();
   const isOnline = useIsOnline();
-  const changeLog = useChangeLog(log.id, actionType);
+  const editLog = useEditLogMutation(log.id, actionType);
   const queued = useQueuedLog(log.id);
 
   const notices = (
@@ -41,7 +41,7 @@ export function EditLogForm({log, actionType, onSaved}: EditLogFormProps) {
       start={{amount: log.amount, doneOn: log.doneOn, note: log.note ?? ''}}
       edited={log}
       notices={notices}
-      onSave={details => changeLog(details).then(onSaved)}
+      onSave={details => editLog.mutateAsync(details).then(onSaved)}
     />
   );
 }

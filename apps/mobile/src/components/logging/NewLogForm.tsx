@@ -2,10 +2,10 @@ import type {ActionType} from '@kelpling/rules';
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {PhotoField} from '@/components/photos/PhotoField';
-import {useLastAmounts} from '@/hooks/useRecentLogs';
-import {useAddLog} from '@/hooks/useSaveLog';
-import {useToday} from '@/hooks/useToday';
-import type {PickedPhoto} from '@/lib/photoPicker';
+import {useAddLogMutation} from '@/queries/logs/mutations';
+import {useLastAmounts} from '@/queries/logs/recent';
+import {useToday} from '@/stores/today';
+import type {PickedPhoto} from '@/types/photo';
 import {LogFormPage} from './LogFormPage';
 
 interface NewLogFormProps {
@@ -16,7 +16,7 @@ interface NewLogFormProps {
 export function NewLogForm({actionType, onLogged}: NewLogFormProps) {
   const {t} = useTranslation();
   const today = useToday();
-  const addLog = useAddLog(actionType);
+  const addLog = useAddLogMutation(actionType);
   const last = useLastAmounts().find(recent => recent.actionType.id === actionType.id);
   const [photo, setPhoto] = useState<PickedPhoto | null>(null);
 
@@ -28,7 +28,7 @@ export function NewLogForm({actionType, onLogged}: NewLogFormProps) {
       start={{amount: last?.amount ?? actionType.typicalAmount, doneOn: today, note: ''}}
       photoField={<PhotoField value={photo} onChange={setPhoto} />}
       hasPhoto={photo !== null}
-      onSave={details => onLogged(addLog(details, photo))}
+      onSave={details => addLog.mutateAsync({...details, photo}).then(onLogged)}
     />
   );
 }

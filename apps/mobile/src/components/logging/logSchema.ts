@@ -10,8 +10,8 @@ import {
 } from '@kelpling/rules';
 import type {Control} from 'react-hook-form';
 import {z} from 'zod/v3';
-import type {RecentLog} from '@/hooks/useRecentLogs';
-import type {LogDetails} from '@/hooks/useSaveLog';
+import type {LogDetails} from '@/queries/logs/mutations';
+import type {RecentLog} from '@/queries/logs/recent';
 
 /** What a log is checked against. */
 export interface LogSetting {

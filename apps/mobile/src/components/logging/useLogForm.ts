@@ -1,8 +1,8 @@
 import {zodResolver} from '@hookform/resolvers/zod';
 import {useEffect, useEffectEvent} from 'react';
 import {useForm} from 'react-hook-form';
-import type {LogDetails} from '@/hooks/useSaveLog';
 import {useFormat} from '@/i18n';
+import type {LogDetails} from '@/queries/logs/mutations';
 import {logSchema, type LogSetting, type TypedLog} from './logSchema';
 
 export function useLogForm(start: LogDetails, setting: LogSetting, hasPhoto: boolean) {

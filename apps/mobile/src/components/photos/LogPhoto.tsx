@@ -1,7 +1,7 @@
-import {useStoredPhoto} from '@/hooks/useStoredPhoto';
+import {usePhotoQuery} from '@/queries/photos';
 import {PhotoFrame} from './PhotoFrame';
 
 export function LogPhoto({photoKey, thumbnail}: {photoKey: string; thumbnail?: boolean}) {
-  const {data, isError} = useStoredPhoto(photoKey);
+  const {data, isError} = usePhotoQuery(photoKey);
   return <PhotoFrame source={data} unavailable={isError} thumbnail={thumbnail} />;
 }

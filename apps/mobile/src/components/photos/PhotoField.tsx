@@ -6,8 +6,9 @@ import {useTranslation} from 'react-i18next';
 import {Linking, StyleSheet, View} from 'react-native';
 import {AppText, Button, Grid, InlineNotice, useScrollTo} from '@/components/core';
 import {usePhotoPicker} from '@/hooks/usePhotoPicker';
-import type {PhotoProblem, PickedPhoto} from '@/lib/photoPicker';
+import type {PhotoProblem} from '@/lib/photoPicker';
 import {space} from '@/theme';
+import type {PickedPhoto} from '@/types/photo';
 import {PhotoFrame} from './PhotoFrame';
 
 const SOURCES = [

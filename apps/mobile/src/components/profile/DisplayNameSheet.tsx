@@ -5,8 +5,8 @@ import {useTranslation} from 'react-i18next';
 import {z} from 'zod/v3';
 import {goKey} from '@/components/auth/inputs';
 import {Button, ErrorNotice, Sheet} from '@/components/core';
-import {useProfile} from '@/hooks/useProfile';
-import {useEditProfile} from '@/hooks/useProfileEdits';
+import {useProfile} from '@/queries/profile';
+import {useEditProfileMutation} from '@/queries/profile/mutations';
 import {DisplayNameField} from './DisplayNameField';
 
 const nameForm = z.object({displayName: displayNameField});
@@ -25,7 +25,7 @@ function DisplayNameForm({onSaved}: {onSaved: () => void}) {
   const {t} = useTranslation();
   const {displayName} = useProfile();
   const form = useForm({resolver: zodResolver(nameForm), defaultValues: {displayName}});
-  const saving = useEditProfile();
+  const saving = useEditProfileMutation();
   const submit = form.handleSubmit(changes => saving.mutate(changes, {onSuccess: onSaved}));
 
   return (

@@ -1,7 +1,7 @@
 import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
 import {AppText, Badge, Card, CompanionFigure} from '@/components/core';
-import {useProfile} from '@/hooks/useProfile';
+import {useProfile} from '@/queries/profile';
 import {space} from '@/theme';
 
 export function IdentityCard() {

@@ -4,7 +4,7 @@ import Shell from 'lucide-react-native/icons/shell';
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Card, IconTile, ListRow} from '@/components/core';
-import {useProfile} from '@/hooks/useProfile';
+import {useProfile} from '@/queries/profile';
 import {DisplayNameSheet} from './DisplayNameSheet';
 
 export function PublicProfileCard() {

@@ -2,8 +2,8 @@ import LogOut from 'lucide-react-native/icons/log-out';
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Button, ConfirmSheet, InlineNotice} from '@/components/core';
-import {useQueuedLogs} from '@/hooks/useOutbox';
-import {endSession} from '@/stores/session';
+import {useQueuedLogs} from '@/queries/outbox';
+import {endSession} from '@/queries/session';
 
 export function SignOutButton({variant = 'text'}: {variant?: 'soft' | 'text'}) {
   const {t} = useTranslation();

@@ -6,8 +6,8 @@ import {StyleSheet, View} from 'react-native';
 import {useLogWords} from '@/components/actions/useLogWords';
 import {ActionIcon, AppText, Button, Card, CompanionAvatar, Grid, ListRow} from '@/components/core';
 import {LogPhoto} from '@/components/photos/LogPhoto';
-import {useActionType} from '@/hooks/useCatalogue';
 import {useFormat} from '@/i18n';
+import {useActionType} from '@/queries/catalogue';
 
 interface ReviewCardProps {
   item: ReviewItem;

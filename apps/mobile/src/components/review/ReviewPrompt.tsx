@@ -2,8 +2,8 @@ import {useNavigation} from '@react-navigation/native';
 import ClipboardCheck from 'lucide-react-native/icons/clipboard-check';
 import {useTranslation} from 'react-i18next';
 import {Card, IconTile, ListRow} from '@/components/core';
-import {useProfile} from '@/hooks/useProfile';
-import {useReviewQueue} from '@/hooks/useReviewQueue';
+import {useProfile} from '@/queries/profile';
+import {useReviewQueueQuery} from '@/queries/review';
 
 /** The way to the review queue, for those who have one. */
 export function ReviewPrompt() {
@@ -14,7 +14,7 @@ export function ReviewPrompt() {
 function QueueCard() {
   const {t} = useTranslation();
   const navigation = useNavigation();
-  const queue = useReviewQueue().data;
+  const queue = useReviewQueueQuery().data;
   const count = queue?.total;
 
   return (

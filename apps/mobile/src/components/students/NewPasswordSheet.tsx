@@ -1,7 +1,7 @@
 import type {Member} from '@kelpling/rules';
 import {useTranslation} from 'react-i18next';
 import {AppText, Button, ErrorNotice, Sheet} from '@/components/core';
-import {useTemporaryPassword} from '@/hooks/useStudents';
+import {useResetStudentPasswordMutation} from '@/queries/students';
 import type {NewStudent} from '@/types/student';
 import {Logins} from './Logins';
 
@@ -34,7 +34,7 @@ interface PasswordResetProps extends NewStudent {
 
 function PasswordReset({studentId, onClose, ...student}: PasswordResetProps) {
   const {t} = useTranslation();
-  const {data, error, isPending, mutate} = useTemporaryPassword(studentId);
+  const {data, error, isPending, mutate} = useResetStudentPasswordMutation(studentId);
 
   return data ? (
     <>

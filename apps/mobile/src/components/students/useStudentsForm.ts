@@ -2,8 +2,8 @@ import type {ErrorCode, StudentOutcome} from '@kelpling/rules';
 import {useState} from 'react';
 import {useFieldArray, useForm} from 'react-hook-form';
 import {Keyboard} from 'react-native';
-import {useCreateStudents} from '@/hooks/useStudents';
 import type {TextKey} from '@/i18n';
+import {useCreateStudentsMutation} from '@/queries/students';
 import type {NewStudent, StudentLogin} from '@/types/student';
 import {type ClassListProblem, readClassList} from './classList';
 import {withUsernames} from './usernames';
@@ -18,7 +18,7 @@ export function useStudentsForm(groupId: string) {
     defaultValues: {rows: [BLANK_ROW], classList: ''},
   });
   const {fields, append, remove, replace} = useFieldArray({control, name: 'rows'});
-  const creation = useCreateStudents(groupId);
+  const creation = useCreateStudentsMutation(groupId);
   const [logins, setLogins] = useState<StudentLogin[]>([]);
   const [unanswered, setUnanswered] = useState<string[]>([]);
   const rowErrors = formState.errors.rows;

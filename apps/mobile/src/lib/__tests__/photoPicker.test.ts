@@ -2,7 +2,7 @@ import {Directory, File, Paths} from 'expo-file-system';
 import {Platform} from 'react-native';
 import {clean, openCamera, openPicker} from 'react-native-image-crop-picker';
 import {LOCATION, picture, SIDEWAYS} from '../../../../../dev/samplePhotos';
-import {keepPhoto, photoFile} from '../photoFiles';
+import {storePhotoFile, photoFile} from '../photoFiles';
 import {pickPhoto} from '../photoPicker';
 import {deletePickerFiles} from '../pickerFiles';
 
@@ -91,7 +91,7 @@ describe.each([
 
   test('the sweep at start takes what a killed app left, and spares a waiting photo', async () => {
     writeAll();
-    keepPhoto({base64: btoa('waiting')}, 'user', 'log');
+    storePhotoFile({base64: btoa('waiting')}, 'user', 'log');
     await deletePickerFiles();
 
     expect(leftBehind()).toEqual([]);

@@ -1,44 +1,53 @@
-import {type Day, dayOf} from '@kelpling/rules';
-import {createMMKV} from 'react-native-mmkv';
+import {createMMKV, type MMKV} from 'react-native-mmkv';
+import {z} from 'zod/v3';
+import {getToday} from '../clock';
+import {parseStoredJson} from '../disk';
 import type {CrashReport} from './report';
 
-const MOST_PER_DAY = 5;
-const MOST_WAITING = 10;
-const KEY = 'backlog.v1';
+const MAX_REPORTS_PER_DAY = 5;
+const MAX_WAITING_REPORTS = 10;
+const STORAGE_KEY = 'backlog.v1';
 
-interface Backlog {
+const backlogSchema = z.object({
   /** Oldest first. */
-  waiting: CrashReport[];
-  /** The stacks already taken on the day of the last crash. */
-  taken: Partial<Record<Day, string[]>>;
+  waiting: z.array(z.object({stack: z.string(), appVersion: z.string(), deviceModel: z.string()})),
+  /** The stacks recorded on the day of the last crash, by that day. */
+  taken: z.record(z.array(z.string())),
+});
+type Backlog = z.infer<typeof backlogSchema>;
+
+let storage: MMKV | undefined;
+
+// The vault opens asynchronously, which is too late for a fatal error, and is cleared on sign-out.
+function getStorage(): MMKV {
+  return (storage ??= createMMKV({id: 'crashes'}));
 }
 
-// Not the vault, which opens too late for an app that is about to die, and is emptied on sign-out.
-const storage = createMMKV({id: 'crashes'});
-
-function read(): Backlog {
-  const json = storage.getString(KEY);
-  return json ? (JSON.parse(json) as Backlog) : {waiting: [], taken: {}};
+function readBacklog(): Backlog {
+  const json = getStorage().getString(STORAGE_KEY) ?? '';
+  return parseStoredJson(json, backlogSchema) ?? {waiting: [], taken: {}};
 }
 
-const write = (backlog: Backlog) => storage.set(KEY, JSON.stringify(backlog));
+function writeBacklog(backlog: Backlog): void {
+  getStorage().set(STORAGE_KEY, JSON.stringify(backlog));
+}
 
-/** On disk by the time it returns, unless it is a repeat or over a cap. */
-export function keepReport(report: CrashReport): void {
-  const {waiting, taken} = read();
-  const today = dayOf(new Date());
+/** Writes `report` to disk synchronously, unless it is a duplicate or a limit is reached. */
+export function storeReport(report: CrashReport): void {
+  const {waiting, taken} = readBacklog();
+  const today = getToday();
   const stacks = taken[today] ?? [];
-  const isOverCap = stacks.length >= MOST_PER_DAY || waiting.length >= MOST_WAITING;
-  if (isOverCap || stacks.includes(report.stack)) return;
+  const isAtLimit = stacks.length >= MAX_REPORTS_PER_DAY || waiting.length >= MAX_WAITING_REPORTS;
+  if (isAtLimit || stacks.includes(report.stack)) return;
 
-  write({waiting: [...waiting, report], taken: {[today]: [...stacks, report.stack]}});
+  writeBacklog({waiting: [...waiting, report], taken: {[today]: [...stacks, report.stack]}});
 }
 
-export function oldestReport(): CrashReport | undefined {
-  return read().waiting[0];
+export function getOldestReport(): CrashReport | undefined {
+  return readBacklog().waiting[0];
 }
 
 export function dropOldestReport(): void {
-  const {waiting, taken} = read();
-  write({waiting: waiting.slice(1), taken});
+  const {waiting, taken} = readBacklog();
+  writeBacklog({waiting: waiting.slice(1), taken});
 }

@@ -1,6 +1,7 @@
 import {RealmProvider, useRealm} from '@realm/react';
 import {type PropsWithChildren, useMemo} from 'react';
 import Realm from 'realm';
+import {writeToDisk} from '../disk';
 import type {LocalDatabase, LocalRecord, RecordTable} from './types';
 
 type Row = LocalRecord & {id: string};
@@ -11,14 +12,19 @@ const SCHEMA = ['OutboxEntry', 'CacheEntry'].map((name): Realm.ObjectSchema => (
   properties: {id: 'string', ownerId: 'string', key: 'string', json: 'string'},
 }));
 
-// Not opened by the provider, which would close it on unmounting. Android unmounts the app whenever
-// it ends the activity, as for a new text size, while the session and its outbox run on.
-const opened = new Realm({schema: SCHEMA, schemaVersion: 1});
+let realmInstance: Realm | undefined;
+
+// `RealmProvider` closes a Realm that it opened when it unmounts. Android unmounts the app whenever
+// it destroys the activity, as for a new text size, while the session and its outbox keep running.
+function getRealm(): Realm {
+  return (realmInstance ??= writeToDisk(() => new Realm({schema: SCHEMA, schemaVersion: 1})));
+}
 
 function tableOf(realm: Realm, name: string): RecordTable {
   const ownedBy = (ownerId: string) => realm.objects<Row>(name).filtered('ownerId == $0', ownerId);
   return {
     list: ownerId => ownedBy(ownerId).map(({key, json}) => ({ownerId, key, json})),
+    listOwnerIds: () => [...new Set(realm.objects<Row>(name).map(row => row.ownerId))],
     put(record) {
       const row = {...record, id: `${record.ownerId}/${record.key}`};
       realm.write(() => realm.create<Row>(name, row, Realm.UpdateMode.Modified));
@@ -30,7 +36,7 @@ function tableOf(realm: Realm, name: string): RecordTable {
 }
 
 export function LocalDatabaseProvider({children}: PropsWithChildren) {
-  return <RealmProvider realm={opened}>{children}</RealmProvider>;
+  return <RealmProvider realm={getRealm()}>{children}</RealmProvider>;
 }
 
 export function useLocalDatabase(): LocalDatabase {

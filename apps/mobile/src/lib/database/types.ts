@@ -9,6 +9,7 @@ export interface LocalRecord {
 export interface RecordTable {
   /** In no particular order. */
   list(ownerId: string): LocalRecord[];
+  listOwnerIds(): string[];
   put(record: LocalRecord): void;
   remove(ownerId: string, key: string): void;
   clear(ownerId: string): void;

@@ -1,5 +1,5 @@
 import {z} from 'zod/v3';
-import {type ErrorCode, isErrorCode} from '../errors.ts';
+import {type ErrorCode, type ErrorDetails, isErrorCode} from '../errors.ts';
 
 export const localized = z.object({en: z.string(), fr: z.string(), es: z.string()});
 export type Localized = z.infer<typeof localized>;
@@ -15,6 +15,11 @@ export const refusalReply = z.object({
     retryAfterSeconds: z.number().optional(),
   }),
 });
+
+/** Parses the `details` of a database function's refusal, which PostgreSQL sends as JSON text. */
+export function parseRefusalDetails(json: string | null): ErrorDetails {
+  return refusalReply.shape.error.omit({code: true}).parse(JSON.parse(json ?? '{}'));
+}
 
 /** `next` is an opaque cursor, passed back as `after`; it is null on the last page. */
 export interface Paged<T> {

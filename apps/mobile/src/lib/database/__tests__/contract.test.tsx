@@ -38,6 +38,11 @@ function contract(load) {
     expect(database.outbox.list('b')).toEqual([record('b', 'x')]);
   });
 
+  test('lists each owner that has records once', () => {
+    [record('a', 'x'), record('a', 'y')].forEach(database.outbox.put);
+    expect(database.outbox.listOwnerIds()).toEqual(['a']);
+  });
+
   test('clears one table of one owner, and compacting loses nothing else', () => {
     [record('a', 'x'), record('b', 'x')].forEach(database.cache.put);
     database.outbox.put(record('a', 'x'));
