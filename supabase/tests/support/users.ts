@@ -32,8 +32,9 @@ interface UserOptions extends AccountOptions {
   educator?: {id: string};
 }
 
+/** Consonants only: the text filter refuses a long number, and vowels could spell a word. */
 export function uniqueWord(): string {
-  return randomBytes(6).toString('hex');
+  return Array.from(randomBytes(12), byte => 'bdghjlmnpqrstvwz'.charAt(byte % 16)).join('');
 }
 
 /** A confirmed, signed-in account with no profile, as the website makes them. */

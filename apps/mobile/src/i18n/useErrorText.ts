@@ -23,8 +23,9 @@ function describeFailure(
   failure: Failure,
   measure?: Measure,
 ): string {
-  const {remaining, triesLeft, retryAfterSeconds} = failure.details;
+  const {remaining, triesLeft, retryAfterSeconds, violation} = failure.details;
 
+  if (violation) return t(`errors.violation.${violation}`);
   if (failure.code === 'over_daily_limit' && remaining !== undefined) {
     if (remaining <= 0) return t('errors.detailed.nothingRemaining');
     const amount = measure ? format.amount(remaining, measure) : format.number(remaining);

@@ -1,3 +1,5 @@
+import type {TextViolation} from './vocabulary.ts';
+
 /** Every refusal and its HTTP status. 401 and 429 are only for what a later try can mend. */
 export const ERROR_STATUS = {
   unauthenticated: 401,
@@ -8,6 +10,13 @@ export const ERROR_STATUS = {
   forbidden: 403,
   invalid_request: 400,
   request_too_large: 413,
+
+  invalid_group_description: 400,
+  person_not_found: 404,
+  too_many_reports: 409,
+  too_many_blocks: 409,
+  report_closed: 409,
+  report_changed: 409,
 
   invalid_display_name: 400,
   invalid_birth_month: 400,
@@ -73,6 +82,8 @@ export interface ErrorDetails {
   remaining?: number;
   /** With `too_many_logs`, if the limit reached is that of logs waiting for review. */
   maxPending?: number;
+  /** With `invalid_display_name`, `invalid_group_name` and `invalid_group_description`. */
+  violation?: TextViolation;
   /** With `wrong_password`. */
   triesLeft?: number;
   /** With `locked`. */

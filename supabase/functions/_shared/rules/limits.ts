@@ -8,6 +8,10 @@ export const LIMITS = {
   unattachedPhotos: 20,
   noteMax: 280,
   questionRestDays: 30,
+  /** Longer input is never normalized. */
+  rawTextMax: 1000,
+  reportsPerDay: 10,
+  blocksMax: 200,
   displayNameMin: 2,
   displayNameMax: 30,
   usernameMin: 3,

@@ -25,6 +25,17 @@ export type LogStatus = (typeof LOG_STATUSES)[number];
 export const VISIBILITIES = ['private', 'public'] as const;
 export type Visibility = (typeof VISIBILITIES)[number];
 
+/** Why the server's filter refuses a display name or a group's text. */
+export const TEXT_VIOLATIONS = [
+  'invisible',
+  'stacked_marks',
+  'email_address',
+  'web_address',
+  'phone_number',
+  'abuse',
+] as const;
+export type TextViolation = (typeof TEXT_VIOLATIONS)[number];
+
 export const PERIODS = ['week', 'all'] as const;
 export type Period = (typeof PERIODS)[number];
 
