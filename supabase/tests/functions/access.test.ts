@@ -52,6 +52,7 @@ const ARGUMENTS = {
   my_bonus_attempts: {},
   my_groups: {},
   my_log: {log_id: id},
+  my_log_changes: {},
   my_logs: {},
   my_review_results: {},
   preview_invite: {code: 'ANY'},
@@ -66,12 +67,14 @@ const ARGUMENTS = {
   update_profile: {theme: 'dark'},
 };
 const OPEN_TO_ANY_ACCOUNT = [
+  'action_catalogue',
   'catalogue',
   'check_display_name',
   'create_profile',
   'generate_nickname',
   'deletion_preview',
   'my_profile',
+  'question_bank',
 ];
 
 test('these lists, and the configuration, name every function', async () => {
