@@ -24,7 +24,7 @@ it.each([
   [new Failure('over_daily_limit', {remaining: 0}), 'already reached'],
   [new Failure('wrong_password', {triesLeft: 1}), '1 try left'],
   [new Failure('locked', {retryAfterSeconds: 841}), 'in 15 minutes'],
-  [new TypeError('undefined is not a function'), 'on our side'],
+  [new TypeError('undefined is not a function'), 'in the app'],
   ['note_too_long', '280 characters'],
   ['common.offlineBanner', 'You’re offline'],
   ['Expected string, received null', 'isn’t filled in right'],

@@ -46,7 +46,14 @@ test('the chart gains empty months and skips none, also from the 31st', () => {
 
 describe('what the server confirms', () => {
   const createdAt = '2026-12-30T09:00:00.51+00:00';
-  const ride = {doneOn: '2026-12-30', status: 'counted', points: 3, co2Kg: 0.3, createdAt};
+  const ride = {
+    doneOn: '2026-12-30',
+    status: 'counted',
+    points: 3,
+    bonusPoints: 0,
+    co2Kg: 0.3,
+    createdAt,
+  };
   const verdict = {bonusPoints: 10, answeredAt: '2026-12-30T09:00:07+00:00'};
 
   test('is added once, to the week, the month and the total', () => {
@@ -74,5 +81,33 @@ describe('what the server confirms', () => {
     const pending = {...ride, status: 'pending'};
     const added = addBonusToStats(addLogToStats(stats, pending), pending, verdict);
     expect(added).toEqual({...stats, asOf: createdAt, pendingActions: 1});
+  });
+});
+
+describe('a counted log in the middle of the streak', () => {
+  const log = {doneOn: '2026-12-29', status: 'counted', points: 20, bonusPoints: 10, co2Kg: 0.7};
+
+  test('takes its points, bonus and CO₂ with it when removed', () => {
+    expect(removeLogFromStats(stats, log, [])).toMatchObject({
+      weekPoints: 40,
+      weekCo2Kg: 2.1,
+      totalPoints: 750,
+      totalActions: 19,
+    });
+  });
+
+  test('splits the streak when removed, if it was the only log of its day', () => {
+    expect(removeLogFromStats(stats, log, []).streakDays).toBe(1);
+  });
+
+  test('leaves the streak whole when removed, if its day has another counted log', () => {
+    expect(removeLogFromStats(stats, log, [log]).streakDays).toBe(3);
+  });
+
+  test('changes the totals by the difference when edited, once', () => {
+    const editedLog = {...log, points: 5, updatedAt: '2026-12-30T10:00:00+00:00'};
+    const updatedStats = replaceLogInStats(stats, log, editedLog, [editedLog]);
+    expect(updatedStats).toMatchObject({totalPoints: 765, totalActions: 20, streakDays: 3});
+    expect(replaceLogInStats(updatedStats, log, editedLog, [editedLog])).toBe(updatedStats);
   });
 });
