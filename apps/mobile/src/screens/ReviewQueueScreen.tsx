@@ -36,7 +36,7 @@ export default function ReviewQueueScreen() {
         {({items, total}) => (
           <List
             items={items}
-            getEntryKey={item => item.id}
+            keyOf={item => item.id}
             kindOf={item => (item.photoKey ? 'photo' : 'plain')}
             renderItem={item => (
               <ReviewCard

@@ -43,7 +43,7 @@ export function LogList({filter, chosenId, onChoose, onShowAll, onLog}: LogListP
       {items => (
         <List
           items={items}
-          getEntryKey={log => log.id}
+          keyOf={log => log.id}
           renderItem={log => (
             <LogRow log={log} today={today} chosen={log.id === chosenId} onChoose={onChoose} />
           )}

@@ -20,7 +20,7 @@ interface Paging {
 
 export interface ListProps<Item> {
   items: readonly Item[];
-  getEntryKey: (item: Item, index: number) => string;
+  keyOf: (item: Item, index: number) => string;
   renderItem: (item: Item) => ReactElement;
   /** Where rows differ in shape, such as headings among cards: rows are reused within a kind. */
   kindOf?: (item: Item) => string;
@@ -35,7 +35,7 @@ export interface ListProps<Item> {
 
 /** Fills the rest of a page that doesn't scroll, and draws only the rows in sight. */
 export function List<Item>(props: ListProps<Item>) {
-  const {items, getEntryKey, renderItem, kindOf, header, empty, footer, paging, onRefresh} = props;
+  const {items, keyOf, renderItem, kindOf, header, empty, footer, paging, onRefresh} = props;
   const {contentContainerStyle: padding, ...scroller} = useScroller(onRefresh);
   const list = useRef<FlashListRef<Item>>(null);
   const {isTooTall, onRoomLayout, onPartLayout} = usePinning(padding.paddingBottom);
@@ -58,7 +58,7 @@ export function List<Item>(props: ListProps<Item>) {
           {...scroller}
           contentContainerStyle={[padding, pinned && styles.abovePinned]}
           data={items}
-          keyExtractor={getEntryKey}
+          keyExtractor={keyOf}
           getItemType={kindOf}
           renderItem={renderRow}
           ItemSeparatorComponent={Gap}

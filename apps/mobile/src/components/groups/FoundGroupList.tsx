@@ -27,7 +27,7 @@ export function FoundGroupList({text}: {text: string}) {
       {items => (
         <List
           items={items}
-          getEntryKey={found => found.group.id}
+          keyOf={found => found.group.id}
           renderItem={found => (
             <GroupRow group={found.group} badge={badgeOf(found)} onPress={() => open(found)} />
           )}

@@ -22,7 +22,7 @@ export function MyGroupList({chosenId, onChoose}: MyGroupListProps) {
   return (
     <List
       items={groups.data ?? []}
-      getEntryKey={group => group.id}
+      keyOf={group => group.id}
       renderItem={group => (
         <GroupRow
           group={group}

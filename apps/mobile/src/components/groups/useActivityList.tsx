@@ -13,7 +13,7 @@ export function useActivityList(groupId: string, isShown: boolean): ListProps<Ac
 
   return {
     items: activity.data ?? [],
-    getEntryKey: item => item.id,
+    keyOf: item => item.id,
     renderItem: item => <ActivityRow item={item} today={today} />,
     empty: (
       <Loaded query={activity} skeleton={<Skeleton height={84} count={4} />}>

@@ -14,7 +14,7 @@ export function useMemberList(group: Group, isShown: boolean): ListProps<Member>
 
   return {
     items: members.data ?? [],
-    getEntryKey: member => member.userId,
+    keyOf: member => member.userId,
     renderItem: member => (
       <MemberRow
         member={member}

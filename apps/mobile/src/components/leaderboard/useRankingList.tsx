@@ -29,7 +29,7 @@ export function useRankingList(groupId?: string, isShown = true): ListProps<Stan
 
   return {
     items: rows,
-    getEntryKey: (_, place) => String(place),
+    keyOf: (_, place) => String(place),
     renderItem: standing => <StandingRow standing={standing} />,
     header: (
       <>

@@ -75,7 +75,7 @@ it('keeps a list’s rows when its next page fails, and retries only when asked'
   render(
     <List
       items={['Cycle']}
-      getEntryKey={String}
+      keyOf={String}
       renderItem={name => <AppText>{name}</AppText>}
       paging={paging}
     />,
