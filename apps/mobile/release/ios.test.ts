@@ -7,7 +7,7 @@ import plist from 'plist';
 import app from '../app.json';
 import {version} from '../package.json';
 import {guard} from './support/guard';
-import {APP, captures, filesIn} from './support/project';
+import {APP, captures, filesIn, packageDir} from './support/project';
 import {parseXcodeProject} from './support/xcodeProject';
 import {isWellFormed} from './support/xml';
 
@@ -17,7 +17,11 @@ const PRIVACY = 'ios/Kelpling/PrivacyInfo.xcprivacy';
 const ASSETS = 'ios/Kelpling/Images.xcassets';
 const FONTS = filesIn('assets/fonts').filter(file => file.endsWith('.ttf'));
 
-const PERMISSION_TEXTS = ['NSCameraUsageDescription', 'NSPhotoLibraryUsageDescription'];
+const PERMISSION_TEXTS = [
+  'NSCameraUsageDescription',
+  'NSLocationWhenInUseUsageDescription',
+  'NSPhotoLibraryUsageDescription',
+];
 
 const translations = language => `ios/Kelpling/${language}.lproj/InfoPlist.strings`;
 const missing = files => files.filter(file => !existsSync(path.join(APP, file)));
@@ -104,13 +108,22 @@ guard('no reply is kept in an HTTP cache', {
   fault: ['diskCapacity: 0', 'diskCapacity: 1000'],
 });
 
-guard('the app can ask only for the camera and the photo library', {
+guard('only the camera, location and the photo library have a purpose text', {
   file: INFO,
   check: text =>
     expect(Object.keys(plist.parse(text)).filter(key => key.endsWith('UsageDescription'))).toEqual(
       PERMISSION_TEXTS,
     ),
   fault: ['<dict>', '<dict><key>NSUserTrackingUsageDescription</key><string>Planted</string>'],
+});
+
+guard('device-info, which makes the location text necessary, never requests a location', {
+  file: `${packageDir('react-native-device-info')}/ios/RNDeviceInfo/RNDeviceInfo.m`,
+  check: text => {
+    expect(text).toContain('CLLocationManager');
+    expect(text).not.toMatch(/request\w*(Authorization|Location)|startUpdatingLocation/);
+  },
+  fault: ['locationServicesEnabled', 'requestWhenInUseAuthorization'],
 });
 
 guard("acceptance 12: iOS's per-app setting offers each of the app's languages", {
