@@ -32,8 +32,8 @@ language plpgsql security definer set search_path = '' as $$
 declare
   target public.groups;
 begin
-  -- The member before the group, as an account's deletion locks them, so that the two can't deadlock.
-  perform from public.users where id = member_id for key share;
+  -- Users before the group, as an account's deletion locks them, so that the two can't deadlock.
+  perform private.lock_users(auth.uid(), member_id);
   target := private.lock_owned_group(group_id, auth.uid());
   if member_id = target.owner_id then
     perform private.refuse('forbidden');
