@@ -1,5 +1,5 @@
 begin;
-select plan(6);
+select plan(8);
 
 -- A group of 2,000, most of whom joined at the same moment, and one outsider.
 create temporary table people as select gen_random_uuid() as id, n from generate_series(1, 2001) n;
@@ -56,7 +56,7 @@ select results_eq(
 );
 select set_eq(
   'select jsonb_object_keys(item) from members',
-  array['userId', 'displayName', 'companion', 'isOwner', 'username'],
+  array['userId', 'userRef', 'displayName', 'companion', 'isOwner', 'username'],
   'Members shows no email or birth month'
 );
 
@@ -71,12 +71,26 @@ select results_eq(
 );
 select set_eq(
   'select jsonb_object_keys(item) from activity',
-  array['id', 'actionTypeId', 'amount', 'doneOn', 'displayName', 'companion'],
+  array['id', 'actionTypeId', 'amount', 'doneOn', 'userRef', 'displayName', 'companion', 'canReject', 'updatedAt'],
   'Activity shows no note or photo'
 );
 
-select is(json_array_length(public.leaderboard('week', current_date, id) -> 'rows'), 2000, 'the board holds all')
-from reef;
+select set_eq(
+  $$select (item ->> 'id')::uuid, (item ->> 'updatedAt')::timestamptz from activity where item ? 'canReject'$$,
+  $$
+    select l.id, l.updated_at from public.action_logs l join people on people.id = l.user_id
+    where n = 3 and status = 'counted'
+  $$,
+  'an educator can reject only the counted logs of their own students'
+);
+
+select set_config('request.jwt.claim.sub', id::text, true) from people where n = 2000;
+insert into public.action_logs (user_id, action_type_id, amount, done_on, points, co2_kg, status)
+select id, 'cycle', 1, current_date, 5, 0.2, 'counted' from people where n between 151 and 300;
+create temporary table reply as select public.leaderboard('all', current_date, id)::jsonb as board from reef;
+
+select is(jsonb_array_length(board -> 'rows'), 200, 'a group''s board has 200 rows') from reply;
+select is(board #> '{me, rank}', '301', 'one''s own row has its true rank outside the 200') from reply;
 
 select * from finish();
 rollback;

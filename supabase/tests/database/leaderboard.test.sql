@@ -22,7 +22,7 @@ select is(jsonb_path_query_array(board, '$.rows[0 to 3].rank'), '[1, 1, 3, 3]', 
 from sunday;
 select is(
   board -> 'me',
-  '{"displayName": "Swimmer 60", "companion": null, "rank": 59, "points": 50, "isMe": true}',
+  '{"displayName": "Swimmer 60", "companion": null, "userRef": null, "rank": 59, "points": 50, "isMe": true}',
   'one''s own row has its true rank outside the top 50'
 )
 from sunday;
@@ -35,7 +35,7 @@ where n = 60;
 
 select is(
   pg_temp.board(60, 'week', '1999-01-17') -> 'rows',
-  '[{"displayName": "Swimmer 60", "companion": null, "rank": 1, "points": 60, "isMe": true}]',
+  '[{"displayName": "Swimmer 60", "companion": null, "userRef": null, "rank": 1, "points": 60, "isMe": true}]',
   'a week starts on Monday, and holds counted and approved logs with their bonus points'
 );
 select is(pg_temp.board(60, 'week', '1999-01-04') -> 'me', board -> 'me', 'the week before is as it was')
@@ -71,7 +71,7 @@ select reef.id, people.id from reef, people where n between 3 and 60;
 create temporary table class as select pg_temp.board(61, 'all', current_date, id) as board from reef;
 select is(
   board #> '{rows, 58}',
-  '{"displayName": "Swimmer 61", "companion": null, "rank": 59, "points": 0, "isMe": true}',
+  '{"displayName": "Swimmer 61", "companion": null, "userRef": null, "rank": 59, "points": 0, "isMe": true}',
   'a group''s board lists every member, with points or not'
 )
 from class;

@@ -1,5 +1,8 @@
-import {noteField} from '../requests.ts';
+import {displayNameField} from '../accounts.ts';
+import {noteField} from '../requests/logs.ts';
 import {foldText} from '../text.ts';
+
+afterEach(() => jest.restoreAllMocks());
 
 test('folding drops letter case, accents and extra spaces', () => {
   expect(foldText('  VÉLO  d’Œuvre ')).toBe("velo d'oeuvre");
@@ -17,4 +20,22 @@ test('a note holds 280 characters, however many bytes each takes', () => {
 
 test('noteField parses text with no visible characters as an empty string', () => {
   expect(noteField.parse(' \u200b\n\u200e ')).toBe('');
+});
+
+test('displayNameField refuses two combining grapheme joiners', () => {
+  expect(displayNameField.safeParse('\u034f\u034f').success).toBe(false);
+});
+
+test('noteField counts decomposed text after composing it', () => {
+  expect(noteField.parse('각'.normalize('NFD').repeat(280))).toBe('각'.repeat(280));
+});
+
+test.each([
+  ['invalid_display_name', displayNameField],
+  ['note_too_long', noteField],
+])('oversized text is refused as %s without being normalized', (expectedCode, schema) => {
+  const normalize = jest.spyOn(String.prototype, 'normalize');
+  const result = schema.safeParse(`a${'\u0301\u0316'.repeat(10_000)}`);
+  expect(normalize).not.toHaveBeenCalled();
+  expect(result.error.issues[0].message).toBe(expectedCode);
 });

@@ -1,13 +1,13 @@
 import {z} from 'zod/v3';
 import {createRowsSchema} from './common.ts';
-import {persona} from './persona.ts';
+import {rowUser} from './persona.ts';
 
-const standing = persona.extend({rank: z.number(), points: z.number(), isMe: z.boolean()});
+const standing = rowUser.extend({rank: z.number(), points: z.number(), isMe: z.boolean()});
 export type Standing = z.infer<typeof standing>;
 
 /** From `leaderboard(period, today, group_id?)`. */
 export const leaderboardReply = z.object({
-  /** The top 50 with points or, for a group, every member. */
+  /** The top 50 with points or, for a group, its top 200 members. */
   rows: createRowsSchema(standing),
   me: standing,
   /** All-time totals of everyone or, for a group, of its members. */

@@ -1,0 +1,107 @@
+-- The gate of every call that is for staff. Returns the caller's id.
+create function private.require_staff() returns uuid
+language plpgsql stable set search_path = '' as $$
+declare
+  caller public.users := private.require_user(auth.uid());
+begin
+  if caller.role <> 'reviewer' then
+    perform private.refuse('forbidden');
+  end if;
+  return caller.id;
+end;
+$$;
+
+-- Users and groups as one relation. `owner_id` is notified of a decision and may not make it.
+create view private.report_targets as
+select id, 'user' as kind, id as owner_id, display_name as name, '' as description, companion,
+  is_off_boards as is_restricted
+from public.users
+where deleted_at is null
+union all
+select id, 'group', owner_id, name, description, null, is_hidden_by_staff
+from public.groups;
+create index on public.groups (id) where is_hidden_by_staff;
+
+-- One item for each target and reason, oldest first. Its id is that of its newest report.
+create function public.report_queue() returns jsonb
+language plpgsql stable security definer set search_path = '' as $$
+declare
+  caller_id uuid := private.require_staff();
+begin
+  return (
+    with queue as (
+      select r.*, t.*, row_number() over (order by r.reported_at) as row_number
+      from (
+        select target_id, reason, count(*) as report_count, min(created_at) as reported_at,
+          (array_agg(id order by created_at desc))[1] as report_id
+        from public.reports
+        where decision is null
+        group by target_id, reason
+      ) r,
+      lateral (select * from private.report_targets where id = r.target_id limit 1) t
+      where t.owner_id <> caller_id
+    )
+    select jsonb_build_object(
+      'total', (select count(*) from queue),
+      'items', array(
+        select jsonb_build_object(
+          'id', report_id,
+          'kind', kind,
+          'name', name,
+          'description', description,
+          'companion', companion,
+          'isRestricted', is_restricted,
+          'reason', reason,
+          'reportCount', report_count
+        )
+        from queue
+        where row_number <= private.page_size()
+        order by row_number
+      )
+    )
+  );
+end;
+$$;
+
+-- The logs with the most points among those that the caller may reject for this report.
+create function public.reported_logs(report_id uuid) returns jsonb
+language plpgsql stable security definer set search_path = '' as $$
+declare
+  caller_id uuid := private.require_staff();
+begin
+  return to_jsonb(array(
+    select jsonb_build_object(
+      'id', l.id,
+      'actionTypeId', l.action_type_id,
+      'amount', l.amount,
+      'doneOn', l.done_on,
+      'points', l.points,
+      'updatedAt', l.updated_at
+    )
+    from public.action_logs l
+    where l.user_id = (select user_id from public.reports where id = report_id)
+      and l.status = 'counted'
+      and private.staff_may_reject(caller_id, l)
+    order by l.points desc, l.done_on desc, l.id
+    limit private.page_size()
+  ));
+end;
+$$;
+
+-- The users who are off the public boards, and the groups that are hidden from search.
+create function public.restricted_targets() returns jsonb
+language plpgsql stable security definer set search_path = '' as $$
+declare
+  caller_id uuid := private.require_staff();
+begin
+  return to_jsonb(array(
+    select jsonb_build_object('id', id, 'kind', kind, 'name', name, 'companion', companion)
+    from private.report_targets
+    where is_restricted and owner_id <> caller_id
+    order by name, id
+  ));
+end;
+$$;
+
+grant execute on function public.report_queue, public.reported_logs, public.restricted_targets
+to authenticated;
