@@ -1,5 +1,15 @@
 drop function private.standing_json;
 
+-- to_json writes a row without the spaces that json_build_object adds, an eighth of the reply.
+create type private.standing as (
+  "displayName" text,
+  companion public.companion,
+  "userRef" text,
+  rank bigint,
+  points integer,
+  "isMe" boolean
+);
+
 -- Only the viewer's own row has no `user_ref`.
 create function private.standing_json(
   display_name text,
@@ -9,14 +19,7 @@ create function private.standing_json(
   points integer
 ) returns json
 language sql stable
-return json_build_object(
-  'displayName', display_name,
-  'companion', companion,
-  'userRef', user_ref,
-  'rank', rank,
-  'points', points,
-  'isMe', user_ref is null
-);
+return to_json((display_name, companion, user_ref, rank, points, user_ref is null)::private.standing);
 
 create or replace function private.global_board(week date, viewer public.users) returns json
 language plpgsql stable set search_path = '' as $$

@@ -1,5 +1,5 @@
 begin;
-select plan(12);
+select plan(16);
 
 -- Sixty swimmers who tie in pairs, from 1,500 points down to 50, on a Sunday that no other data has.
 -- The 61st has no points.
@@ -85,6 +85,23 @@ select is(
   '[60, 0]', 'a group has a weekly board too'
 )
 from reef;
+
+update public.users set is_off_boards = true where id = (select id from people where n = 5);
+select ok(
+  not bool_or(pg_temp.board(60, period, '1999-01-10', group_id)::text ~ '"Swimmer 5"'),
+  'a user whom staff removed is on no public board'
+)
+from reef, unnest(array[id, null]) group_id, unnest(enum_range(null::public.period)) period;
+select is(pg_temp.board(60, 'week', '1999-01-10') #> '{me, rank}', '58', 'they count in no weekly rank');
+select is(
+  (pg_temp.board(60, 'all', current_date) #>> '{me, rank}')::bigint,
+  (select count(*) + 1 from recount r join public.users using (id) where r.points > 110 and not is_off_boards),
+  'they count in no all-time rank'
+);
+update public.groups set visibility = 'private', password_hash = 'hash' where id = (select id from reef);
+select ok(pg_temp.board(60, 'all', current_date, id)::text ~ '"Swimmer 5"', 'a private group still lists them')
+from reef;
+update public.users set is_off_boards = false where id = (select id from people where n = 5);
 
 update public.users set deleted_at = now() where id = (select id from people where n = 3);
 delete from auth.users where id = (select id from people where n = 4);

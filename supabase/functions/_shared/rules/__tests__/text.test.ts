@@ -2,8 +2,6 @@ import {displayNameField} from '../accounts.ts';
 import {noteField} from '../requests/logs.ts';
 import {foldText} from '../text.ts';
 
-afterEach(() => jest.restoreAllMocks());
-
 test('folding drops letter case, accents and extra spaces', () => {
   expect(foldText('  VÉLO  d’Œuvre ')).toBe("velo d'oeuvre");
   expect(foldText('autobu\u0301s')).toBe(foldText('Autobús'));
@@ -36,6 +34,9 @@ test.each([
 ])('oversized text is refused as %s without being normalized', (expectedCode, schema) => {
   const normalize = jest.spyOn(String.prototype, 'normalize');
   const result = schema.safeParse(`a${'\u0301\u0316'.repeat(10_000)}`);
-  expect(normalize).not.toHaveBeenCalled();
+  const callCount = normalize.mock.calls.length;
+  normalize.mockRestore();
+
+  expect(callCount).toBe(0);
   expect(result.error.issues[0].message).toBe(expectedCode);
 });
