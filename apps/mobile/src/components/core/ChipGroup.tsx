@@ -1,7 +1,8 @@
 import type {LucideIcon} from 'lucide-react-native';
-import {ScrollView, StyleSheet, View} from 'react-native';
+import {StyleSheet, View} from 'react-native';
 import {space} from '@/theme';
 import {Chip, CHIP_MARGIN} from './Chip';
+import {ChipScroller} from './ChipScroller';
 
 interface ChipGroupProps<Value> {
   /** What is being chosen, for screen readers. */
@@ -11,7 +12,7 @@ interface ChipGroupProps<Value> {
   onChange: (value: Value) => unknown;
   /** The chips switch what is shown below them. */
   tabs?: boolean;
-  /** One line that scrolls to the edges of the page or card, in place of wrapping. */
+  /** One scrolling line in place of wrapping, for chips that stay above a list. */
   scrolls?: boolean;
 }
 
@@ -21,7 +22,7 @@ export function ChipGroup<Value extends string | number>(props: ChipGroupProps<V
     <View
       role={tabs ? 'tablist' : 'radiogroup'}
       aria-label={label}
-      style={[styles.chips, scrolls ? styles.line : styles.wrapping]}>
+      style={[styles.chips, !scrolls && styles.wrapping]}>
       {options.map(option => (
         <Chip
           key={option.value}
@@ -34,22 +35,11 @@ export function ChipGroup<Value extends string | number>(props: ChipGroupProps<V
       ))}
     </View>
   );
-  if (!scrolls) return chips;
 
-  return (
-    <ScrollView
-      horizontal
-      showsHorizontalScrollIndicator={false}
-      keyboardShouldPersistTaps="handled"
-      style={styles.scroller}>
-      {chips}
-    </ScrollView>
-  );
+  return scrolls ? <ChipScroller>{chips}</ChipScroller> : chips;
 }
 
 const styles = StyleSheet.create({
   chips: {flexDirection: 'row', columnGap: space.sm},
   wrapping: {flexWrap: 'wrap', maxWidth: '100%', marginVertical: -CHIP_MARGIN},
-  line: {paddingHorizontal: space.lg},
-  scroller: {flexGrow: 0, flexShrink: 0, marginHorizontal: -space.lg, marginVertical: -CHIP_MARGIN},
 });
