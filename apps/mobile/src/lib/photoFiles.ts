@@ -4,7 +4,14 @@ import type {PickedPhoto} from '@/types/photo';
 import {writeToDisk} from './disk';
 import {deleteIfExists} from './files';
 
-const getPhotoDirectory = (userId: string) => new Directory(Paths.document, 'photos', userId);
+const getRootDirectory = () => new Directory(Paths.document, 'photos');
+const getPhotoDirectory = (userId: string) => new Directory(getRootDirectory(), userId);
+
+/** The ids of the users who have a photo directory on this device. */
+export function listPhotoOwnerIds(): string[] {
+  const rootDirectory = getRootDirectory();
+  return rootDirectory.exists ? rootDirectory.list().map(({name}) => name) : [];
+}
 
 export function photoFile(userId: string, logId: string): File {
   return new File(getPhotoDirectory(userId), `${logId}.jpg`);

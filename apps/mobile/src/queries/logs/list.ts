@@ -10,7 +10,7 @@ import {useUnsentLogs} from '../outbox';
 import {getLogListQueryKey, LOG_CHANGES_QUERY_KEY, updateOpenLogs} from './cache';
 import {refreshLogChanges} from './events';
 
-export type LogFilter = 'all' | 'unsent' | LogStatus;
+export type LogFilter = 'all' | 'attention' | 'unsent' | LogStatus;
 
 function sortByDay(logs: ShownLog[]): ShownLog[] {
   return [...logs].sort((a, b) => Number(a.doneOn < b.doneOn) - Number(a.doneOn > b.doneOn));
@@ -24,6 +24,8 @@ function mergeLogs(sentLogs: ShownLog[], unsentLogs: ShownLog[], filter: LogFilt
   switch (filter) {
     case 'all':
       return sortByDay([...unsentLogs, ...confirmedLogs]);
+    case 'attention':
+      return sortByDay(unsentLogs.filter(log => log.status === 'refused'));
     case 'unsent':
       return sortByDay(unsentLogs);
     default:
