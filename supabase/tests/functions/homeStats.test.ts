@@ -62,6 +62,21 @@ test('runs come whole, as far back as a back-dated log could join them', async (
   expect((await homeStats(user, '2027-01-13')).runs).toEqual([]);
 });
 
+test.each([
+  ['2027-01-12', {bestStreakDays: 3, bestEarlierStreakDays: 0}],
+  ['2027-01-13', {bestStreakDays: 3, bestEarlierStreakDays: 3}],
+])('on %s the best streak is the longest run ever', async (today, expected) => {
+  await logOn('2026-12-10', '2026-12-11', '2026-12-12', '2027-01-11', '2027-01-12');
+  expect(await homeStats(user, today)).toMatchObject(expected);
+});
+
+test('recent savings hold the counted logs of the last 30 days', async () => {
+  await logOn('2027-01-01', '2027-01-02', '2027-01-31');
+  await seedLog(user, {doneOn: '2027-01-31', status: 'pending'});
+  const {recentSavings} = await homeStats(user, '2027-01-31');
+  expect(recentSavings).toEqual([{actionTypeId: 'cycle', co2Kg: 4}]);
+});
+
 test('the streak agrees with a naive count, on the server and from its runs', async () => {
   const today = '2027-01-03';
   const log = fc.record({

@@ -29,3 +29,19 @@ export function removeDayFromRuns(runs: readonly Run[], day: Day): Run[] {
     return [before, after].filter(part => part.from <= part.to);
   });
 }
+
+/** Sorts `runs`, and joins those that touch or overlap. */
+export function mergeRuns(runs: readonly Run[]): Run[] {
+  const mergedRuns: Run[] = [];
+  for (const run of [...runs].sort((a, b) => daysBetween(b.from, a.from))) {
+    const previousRun = mergedRuns.at(-1);
+    if (!previousRun || run.from > shiftDay(previousRun.to, 1)) mergedRuns.push({...run});
+    else if (run.to > previousRun.to) previousRun.to = run.to;
+  }
+  return mergedRuns;
+}
+
+/** The number of days in the longest run. Runs may touch or overlap. */
+export function getLongestRunDays(runs: readonly Run[]): number {
+  return Math.max(0, ...mergeRuns(runs).map(run => daysBetween(run.from, run.to) + 1));
+}

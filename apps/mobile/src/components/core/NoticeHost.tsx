@@ -2,7 +2,7 @@ import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import Info from 'lucide-react-native/icons/info';
 import {useSafeAreaInsets} from 'react-native-safe-area-context';
-import Toast, {type ToastConfig} from 'react-native-toast-message';
+import Toast, {type ToastConfig, type ToastConfigParams} from 'react-native-toast-message';
 import type {NoticeKind} from '@/lib/notices';
 import {makeStyles, PINNED_TEXT_SCALE, shadows, sizes, space} from '@/theme';
 import {AppText} from './AppText';
@@ -10,9 +10,9 @@ import {Card} from './Card';
 import {Icon, type IconProps} from './Icon';
 
 const LAYOUTS: Record<NoticeKind, ToastConfig[string]> = {
-  success: ({text1}) => <NoticeCard text={text1} icon={CircleCheck} />,
-  info: ({text1}) => <NoticeCard text={text1} icon={Info} />,
-  error: ({text1}) => <NoticeCard text={text1} icon={CircleAlert} tone="danger" />,
+  success: toast => <NoticeCard toast={toast} icon={CircleCheck} />,
+  info: toast => <NoticeCard toast={toast} icon={Info} />,
+  error: toast => <NoticeCard toast={toast} icon={CircleAlert} tone="danger" />,
 };
 
 /** Draws what `showNotice` is given. It comes last in the app, to lie above screens and sheets. */
@@ -21,12 +21,13 @@ export function NoticeHost() {
   return <Toast config={LAYOUTS} topOffset={insets.top + space.xs} />;
 }
 
-function NoticeCard({text, ...icon}: IconProps & {text: string | undefined}) {
+function NoticeCard({toast, ...icon}: IconProps & {toast: ToastConfigParams<unknown>}) {
   const styles = useStyles();
+  const {text1: text, isVisible} = toast;
   if (!text) return null;
 
   return (
-    <Card accessible role="status" style={styles.notice}>
+    <Card accessible role="status" aria-hidden={!isVisible} style={styles.notice}>
       <Icon {...icon} />
       <AppText variant="label" maxFontSizeMultiplier={PINNED_TEXT_SCALE} style={styles.text}>
         {text}

@@ -6,8 +6,10 @@ import {
   dayOf,
   earliestDay,
   exactSum,
+  getLongestRunDays,
   type HomeStats,
   type LoggingContext,
+  mergeRuns,
   mondayOf,
   removeDayFromRuns,
   type Run,
@@ -29,11 +31,9 @@ export function getStatsForDay(stats: HomeStats, today: Day): HomeStats {
   });
 
   return {
-    ...stats,
-    today,
+    ...setRuns({...stats, today}, stats.runs),
     weekPoints: isSameWeek ? stats.weekPoints : 0,
     weekCo2Kg: isSameWeek ? stats.weekCo2Kg : 0,
-    streakDays: streakOn(today, stats.runs),
     monthly,
   };
 }
@@ -60,7 +60,26 @@ function addScore(stats: HomeStats, day: Day, {points, co2Kg}: Score): HomeStats
 }
 
 function setRuns(stats: HomeStats, runs: Run[]): HomeStats {
-  return {...stats, runs, streakDays: streakOn(stats.today, runs)};
+  return {
+    ...stats,
+    runs: mergeRuns(runs),
+    streakDays: streakOn(stats.today, runs),
+    bestStreakDays: Math.max(stats.bestEarlierStreakDays, getLongestRunDays(runs)),
+  };
+}
+
+/** Extends the runs and streaks as if each of `days` had a counted log. */
+export function addStreakDays(stats: HomeStats, days: Day[]): HomeStats {
+  return setRuns(stats, [...stats.runs, ...days.map(day => ({from: day, to: day}))]);
+}
+
+function addRecentSaving(stats: HomeStats, {actionTypeId, doneOn}: ActionLog, co2Kg: number) {
+  if (doneOn <= earliestDay(stats.today)) return stats.recentSavings;
+  const previous = stats.recentSavings.find(saving => saving.actionTypeId === actionTypeId);
+  return [
+    ...stats.recentSavings.filter(saving => saving !== previous),
+    {actionTypeId, co2Kg: exactSum([previous?.co2Kg ?? 0, co2Kg])},
+  ];
 }
 
 /** Adds (`sign` 1) or subtracts (`sign` -1) the log's contribution to the counts and totals. */
@@ -69,13 +88,16 @@ function applyContribution(stats: HomeStats, log: ActionLog, sign: 1 | -1): Home
   if (!isCounted(log)) return stats;
 
   const contribution = {points: sign * (log.points + log.bonusPoints), co2Kg: sign * log.co2Kg};
-  return {...addScore(stats, log.doneOn, contribution), totalActions: stats.totalActions + sign};
+  return {
+    ...addScore(stats, log.doneOn, contribution),
+    totalActions: stats.totalActions + sign,
+    recentSavings: addRecentSaving(stats, log, contribution.co2Kg),
+  };
 }
 
 function includeLog(stats: HomeStats, log: ActionLog): HomeStats {
   const updatedStats = applyContribution(stats, log, 1);
-  if (!isCounted(log)) return updatedStats;
-  return setRuns(updatedStats, [...stats.runs, {from: log.doneOn, to: log.doneOn}]);
+  return isCounted(log) ? addStreakDays(updatedStats, [log.doneOn]) : updatedStats;
 }
 
 export function addLogToStats(stats: HomeStats, log: ActionLog): HomeStats {

@@ -16,6 +16,9 @@ const stats = {
   totalActions: 20,
   pendingActions: 0,
   streakDays: 3,
+  bestStreakDays: 3,
+  bestEarlierStreakDays: 2,
+  recentSavings: [],
   runs: [{from: '2026-12-28', to: '2026-12-30'}],
   monthly: Array.from({length: 12}, (_, index) => ({
     month: `2026-${String(index + 1).padStart(2, '0')}`,
