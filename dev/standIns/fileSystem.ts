@@ -11,7 +11,11 @@ class Entry {
     this.uri = parts.map(part => (typeof part === 'string' ? part : part.uri)).join('/');
   }
 
-  private get files() {
+  get name() {
+    return this.uri.slice(this.uri.lastIndexOf('/') + 1);
+  }
+
+  protected get files() {
     return disk.getAllKeys().filter(uri => uri === this.uri || uri.startsWith(`${this.uri}/`));
   }
 
@@ -28,6 +32,13 @@ class Entry {
 export class Directory extends Entry {
   create() {
     // Here a folder is only the start of its files' addresses.
+  }
+
+  list(): (Directory | File)[] {
+    const childNames = this.files.flatMap(uri => uri.slice(this.uri.length + 1).split('/', 1));
+    return [...new Set(childNames)].map(name =>
+      this.files.includes(`${this.uri}/${name}`) ? new File(this, name) : new Directory(this, name),
+    );
   }
 }
 

@@ -15,25 +15,21 @@ import {
   sql,
 } from '../support';
 import {makeClassroom} from './classroom';
-import {fetchPreview, requestDeletion, SUCCESS} from './deletion';
+import {fetchPreview, makeFullClassroom, requestDeletion, SUCCESS} from './deletion';
+import {EXPORTED_REFERENCES, OMITTED_REFERENCES} from './exportCoverage';
 import {adminFailingAt} from './faults';
 import {atOnce, countPhotos, homeStats, logRequest, sendLog, uploadPhoto} from './logging';
 
+const USER_TABLES = Object.keys({...EXPORTED_REFERENCES, ...OMITTED_REFERENCES})
+  .map(column => column.slice(0, column.lastIndexOf('.')))
+  .concat('auth.users', 'auth.sessions', 'storage.objects');
+
 /** Whichever way she is deleted, nothing of hers remains and nothing of anyone else's is lost. */
 async function expectCleanExit(deleteEducator) {
-  const {educator, colleague, student, sharedClub, pendingLog} = await makeClassroom();
+  const {educator, colleague, student, sharedClub, pendingLog} = await makeFullClassroom();
   const figures = () => Promise.all([homeStats(colleague), homeStats(student)]);
   const before = await figures();
-  expect(await findUserTraces(educator)).toEqual(
-    expect.arrayContaining([
-      'auth.sessions',
-      'public.bonus_attempts',
-      'public.group_invites',
-      'public.group_lockouts',
-      'public.weekly_totals',
-      'storage.objects',
-    ]),
-  );
+  expect(await findUserTraces(educator)).toEqual(expect.arrayContaining(USER_TABLES));
 
   await deleteEducator(educator);
 
