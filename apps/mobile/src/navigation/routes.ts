@@ -49,6 +49,11 @@ export type Routes = {
   // Educators
   AddStudents: {groupId: string};
   ReviewQueue: undefined;
+
+  // Safety
+  BlockedUsers: undefined;
+  Reports: undefined;
+  ReportedLogs: {reportId: string; displayName: string};
 };
 
 export type ScreenProps<Name extends keyof Routes> = NativeStackScreenProps<Routes, Name>;

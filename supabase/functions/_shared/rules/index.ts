@@ -19,6 +19,7 @@ export * from './replies/logs.ts';
 export * from './replies/members.ts';
 export * from './replies/persona.ts';
 export * from './replies/review.ts';
+export * from './replies/safety.ts';
 export * from './replies/stats.ts';
 export * from './replies/students.ts';
 export * from './replies/versionedLists.ts';
