@@ -4,10 +4,12 @@ import type {CompositeScreenProps, NavigatorScreenParams} from '@react-navigatio
 import type {NativeStackScreenProps} from '@react-navigation/native-stack';
 import type {LogFilter} from '@/queries/logs/list';
 import type {CodePurpose} from '@/types/auth';
+import type {LogFormDraft} from '@/types/log';
 
 export type TabRoutes = {
   Home: undefined;
-  MyActions: {filter?: LogFilter; logId?: string} | undefined;
+  /** `logId` is open in the second pane. The list scrolls to `revealedLogId`. */
+  MyActions: {filter?: LogFilter; logId?: string; revealedLogId?: string} | undefined;
   Leaderboard: undefined;
   Groups: {groupId?: string} | undefined;
   Profile: undefined;
@@ -35,10 +37,10 @@ export type Routes = {
   // Logging
   Tabs: NavigatorScreenParams<TabRoutes>;
   Catalogue: {doneOn?: Day} | undefined;
-  LogAction: {actionTypeId: string; doneOn?: Day; amount?: number};
+  LogAction: {actionTypeId: string; doneOn?: Day; amount?: number; draft?: LogFormDraft};
   Result: {logIds: string[]};
   ActionDetail: {logId: string};
-  EditAction: {logId: string};
+  EditAction: {logId: string; draft?: LogFormDraft};
 
   // Groups
   FindGroups: undefined;

@@ -29,6 +29,8 @@ export interface ListProps<Item> {
   footer?: ReactNode;
   /** Stays in sight below the rows or, where it would crowd them out, scrolls above them. */
   pinned?: ReactNode;
+  /** The index of the item that is at the top when the list mounts. */
+  initialIndex?: number;
   paging?: Paging;
   onRefresh?: Refresh;
 }
@@ -58,6 +60,7 @@ export function List<Item>(props: ListProps<Item>) {
           {...scroller}
           contentContainerStyle={[padding, pinned && styles.abovePinned]}
           data={items}
+          initialScrollIndex={props.initialIndex}
           keyExtractor={keyOf}
           getItemType={kindOf}
           renderItem={renderRow}
