@@ -63,6 +63,8 @@ select bag_eq(
       update_profile
     }'::text[])
     union all
+    select 'authenticated', 'public', unnest('{accept_rules, needs_password}'::text[])
+    union all
     -- Called by policies.
     select 'authenticated', 'private', unnest('{caller_is_active, caller_reviews_photo, has_photo_quota}'::text[])
     union all

@@ -68,6 +68,7 @@ const ARGUMENTS = {
 };
 const OPEN_TO_ANY_ACCOUNT = [
   'action_catalogue',
+  'accept_rules',
   'catalogue',
   'check_display_name',
   'create_profile',
@@ -75,6 +76,7 @@ const OPEN_TO_ANY_ACCOUNT = [
   'deletion_preview',
   'my_profile',
   'question_bank',
+  'needs_password',
 ];
 
 test('these lists, and the configuration, name every function', async () => {
