@@ -30,7 +30,7 @@ module.exports = {
         'react-native-web',
       ],
     },
-    'apps/mobile': {entry: ['**/*.test.{ts,tsx}']},
+    'apps/mobile': {entry: ['**/*.test.{ts,tsx}', 'ios/printWebsiteConfig.js']},
     'supabase/functions/_shared/rules': {entry: ['**/*.test.ts'], includeEntryExports: true},
   },
 };

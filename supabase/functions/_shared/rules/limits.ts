@@ -24,6 +24,7 @@ export const LIMITS = {
   groupNameMax: 50,
   groupDescriptionMax: 300,
   groupPasswordMin: 4,
+  groupBoardRows: 200,
   groupsPerEducator: 100,
   invitesPerWeek: 500,
   rejectReasonMax: 280,
