@@ -5,7 +5,7 @@ function findMisfits(): string[] {
   const SLACK = 2;
   const ADDRESS = /@|\p{L}\.\w/u;
   // The output of `uniqueWord`. The leaderboard lists users that other tests created.
-  const GENERATED_ID = /^[\da-f]{12}$/;
+  const GENERATED_ID = /^[bdghjlmnpqrstvwz]{12}$/;
   const WORD = /[\p{L}\d]{2,}/gu;
 
   function boxesOf(node: Text, from: number, length: number): DOMRect[] {
