@@ -1,6 +1,6 @@
 import {DefaultTheme, NavigationContainer} from '@react-navigation/native';
 import {createNativeStackNavigator} from '@react-navigation/native-stack';
-import type {PropsWithChildren} from 'react';
+import type {ComponentProps} from 'react';
 import {SheetHost} from '@/components/core';
 import {useTheme} from '@/theme';
 import type {Routes} from './routes';
@@ -14,8 +14,13 @@ declare module '@react-navigation/core' {
   interface RootNavigator extends RootStack {}
 }
 
+type FlowProps = Pick<
+  ComponentProps<typeof NavigationContainer>,
+  'children' | 'initialState' | 'onStateChange'
+>;
+
 /** A stack with a history of its own, so that Back never leads into the flow before it. */
-export function Flow({children}: PropsWithChildren) {
+export function Flow({children, ...container}: FlowProps) {
   const {colors, scheme} = useTheme();
   const theme = {
     ...DefaultTheme,
@@ -24,7 +29,7 @@ export function Flow({children}: PropsWithChildren) {
   };
 
   return (
-    <NavigationContainer theme={theme}>
+    <NavigationContainer theme={theme} {...container}>
       <SheetHost>
         <Stack.Navigator screenOptions={{headerShown: false}}>{children}</Stack.Navigator>
       </SheetHost>

@@ -8,6 +8,7 @@ import EditActionScreen from '@/screens/EditActionScreen';
 import EditGroupScreen from '@/screens/EditGroupScreen';
 import FindGroupsScreen from '@/screens/FindGroupsScreen';
 import GroupDetailScreen from '@/screens/GroupDetailScreen';
+import HelpScreen from '@/screens/HelpScreen';
 import JoinGroupScreen from '@/screens/JoinGroupScreen';
 import LogActionScreen from '@/screens/LogActionScreen';
 import PrivacyScreen from '@/screens/PrivacyScreen';
@@ -37,6 +38,7 @@ export function MainFlow() {
 
       <Stack.Screen name="ChooseCompanion" component={ChooseCompanionScreen} />
       <Stack.Screen name="ChangePassword" component={ChangePasswordScreen} />
+      <Stack.Screen name="Help" component={HelpScreen} />
       <Stack.Screen name="Privacy" component={PrivacyScreen} />
       <Stack.Screen name="DeleteAccount" component={DeleteAccountScreen} />
     </Flow>

@@ -7,6 +7,7 @@ import ChooseCompanionScreen from '@/screens/ChooseCompanionScreen';
 import DeleteAccountScreen from '@/screens/DeleteAccountScreen';
 import FinishDeletionScreen from '@/screens/FinishDeletionScreen';
 import FinishProfileScreen from '@/screens/FinishProfileScreen';
+import HelpScreen from '@/screens/HelpScreen';
 import OpeningScreen from '@/screens/OpeningScreen';
 import PrivacyScreen from '@/screens/PrivacyScreen';
 import {BackgroundTasks} from './BackgroundTasks';
@@ -39,6 +40,7 @@ export function ProfileGate() {
       {step ? (
         <Flow key={step}>
           <Stack.Screen name={step} component={STEPS[step]} />
+          <Stack.Screen name="Help" component={HelpScreen} />
           <Stack.Screen name="Privacy" component={PrivacyScreen} />
           <Stack.Screen name="DeleteAccount" component={DeleteAccountScreen} />
         </Flow>

@@ -21,13 +21,14 @@ export type Routes = {
   CreateAccount: undefined;
   RequestCode: {purpose: Exclude<CodePurpose, 'confirm'>; identifier: string};
   EnterCode: {purpose: CodePurpose; email: string};
-  NewPassword: {userId: string};
+  NewPassword: {userId: string; purpose?: CodePurpose};
 
   // The account
   Opening: undefined;
   FinishProfile: undefined;
   ChooseCompanion: undefined;
   ChangePassword: undefined;
+  Help: undefined;
 
   // Privacy
   Privacy: undefined;
