@@ -5,9 +5,10 @@ import {useTranslation} from 'react-i18next';
 import {z} from 'zod/v3';
 import {goKey} from '@/components/auth/inputs';
 import {Button, ErrorNotice, Sheet} from '@/components/core';
+import {useRequestFeedback} from '@/hooks/useRequestFeedback';
 import {useProfile} from '@/queries/profile';
 import {useEditProfileMutation} from '@/queries/profile/mutations';
-import {DisplayNameField} from './DisplayNameField';
+import {DisplayNameField, isDisplayNameRefusal} from './DisplayNameField';
 
 const nameForm = z.object({displayName: displayNameField});
 
@@ -26,12 +27,15 @@ function DisplayNameForm({onSaved}: {onSaved: () => void}) {
   const {displayName} = useProfile();
   const form = useForm({resolver: zodResolver(nameForm), defaultValues: {displayName}});
   const saving = useEditProfileMutation();
-  const submit = form.handleSubmit(changes => saving.mutate(changes, {onSuccess: onSaved}));
+  const trackRequest = useRequestFeedback();
+  const submit = form.handleSubmit(changes =>
+    trackRequest(saving.mutateAsync(changes), {onSuccess: onSaved}),
+  );
 
   return (
     <FormProvider {...form}>
-      <DisplayNameField {...goKey(submit, saving)} />
-      <ErrorNotice error={saving.error} />
+      <DisplayNameField failure={saving.error} {...goKey(submit, saving)} />
+      {!isDisplayNameRefusal(saving.error) && <ErrorNotice error={saving.error} />}
       <Button label={t('common.save')} busy={saving.isPending} onPress={submit} />
     </FormProvider>
   );
