@@ -9,6 +9,7 @@ const packageStandIns = new Map([
   ['@react-native-community/datetimepicker', standIn('datePicker.tsx')],
   ['expo-file-system', standIn('fileSystem.ts')],
   ['expo-image', standIn('image.tsx')],
+  ['expo-sharing', standIn('sharing.ts')],
   ['react-native-config', standIn('config.ts')],
   ['react-native-device-info', standIn('deviceInfo.ts')],
   ['react-native-haptic-feedback', standIn('haptics.ts')],

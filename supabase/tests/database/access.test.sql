@@ -64,6 +64,11 @@ select bag_eq(
     }'::text[])
     union all
     select 'authenticated', 'public', unnest('{accept_rules, needs_password}'::text[])
+    select unnest('{anon, authenticated}'::text[]), 'public', 'accounts_exist'
+    union all
+    select 'authenticated', 'public', 'cancel_deletion'
+    union all
+    select 'service_role', 'public', unnest('{confirm_deletion, export_account, export_logs}'::text[])
     union all
     -- Called by policies.
     select 'authenticated', 'private', unnest('{caller_is_active, caller_reviews_photo, has_photo_quota}'::text[])

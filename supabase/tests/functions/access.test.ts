@@ -27,6 +27,7 @@ const BODIES = {
   'delete-account': {confirm: 'DELETE'},
   'delete-action': {id},
   'edit-action': logRequest(),
+  'export-data': {format: 'json', language: 'en'},
   'join-group': {groupId: id},
   'log-action': logRequest(),
   'reset-student-password': {studentId: id},
@@ -69,6 +70,8 @@ const ARGUMENTS = {
 const OPEN_TO_ANY_ACCOUNT = [
   'action_catalogue',
   'accept_rules',
+  'accounts_exist',
+  'cancel_deletion',
   'catalogue',
   'check_display_name',
   'create_profile',
@@ -151,7 +154,8 @@ test.each([
   ['user_not_found', () => userAfter(userId => admin.auth.admin.deleteUser(userId))],
 ])('every call that needs an active user answers %s', async (code, make) => {
   const user = await make();
-  for (const [name, body] of Object.entries(BODIES).filter(([key]) => key !== 'delete-account')) {
+  for (const [name, body] of Object.entries(BODIES)) {
+    if (['delete-account', 'export-data'].includes(name)) continue;
     expect([name, await callFunction(user, name, body)]).toEqual([name, refusal(code)]);
   }
   for (const [name, args] of Object.entries(ARGUMENTS)) {

@@ -8,7 +8,7 @@ export const BUNDLED_PACKAGES = [
 
   // Expo's modules. Of its CLI, only the module loader is bundled.
   `@expo/cli @ungap/structured-clone expo expo-asset expo-constants expo-file-system expo-image
-   expo-modules-core whatwg-url-minimum`,
+   expo-modules-core expo-sharing whatwg-url-minimum`,
 
   // Supabase's SDK, which calls only the address that it is given
   `@supabase/auth-js @supabase/functions-js @supabase/phoenix @supabase/postgrest-js

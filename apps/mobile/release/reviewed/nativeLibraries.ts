@@ -41,6 +41,7 @@ export const NATIVE_LIBRARIES = {
   'expo-keep-awake': {},
   'expo-modules-core': {gradle: ['io.github.lukmccall.pika:pika-api']},
   'expo-modules-jsi': {},
+  'expo-sharing': {},
   'react-native-config': {},
   'react-native-device-info': {
     // None of these is linked: android/build.gradle excludes the first, and the rest are opt-in.
