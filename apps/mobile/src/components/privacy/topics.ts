@@ -1,5 +1,7 @@
 import CakeSlice from 'lucide-react-native/icons/cake-slice';
+import ClipboardCheck from 'lucide-react-native/icons/clipboard-check';
 import EyeOff from 'lucide-react-native/icons/eye-off';
+import Flag from 'lucide-react-native/icons/flag';
 import GraduationCap from 'lucide-react-native/icons/graduation-cap';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import ListChecks from 'lucide-react-native/icons/list-checks';
@@ -21,6 +23,7 @@ export const TOPICS = [
       {fact: 'birth', icon: CakeSlice},
       {fact: 'actions', icon: ListChecks},
       {fact: 'groups', icon: UsersRound},
+      {fact: 'safety', icon: Flag},
     ],
   },
   {
@@ -28,7 +31,8 @@ export const TOPICS = [
     facts: [
       {fact: 'everyone', icon: Trophy},
       {fact: 'members', icon: UsersRound},
-      {fact: 'reviewers', icon: GraduationCap},
+      {fact: 'educator', icon: GraduationCap},
+      {fact: 'reviewers', icon: ClipboardCheck},
       {fact: 'nobody', icon: Lock},
       {fact: 'host', icon: Server},
     ],
