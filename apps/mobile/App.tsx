@@ -2,7 +2,7 @@ import {useEffect} from 'react';
 import {ErrorBoundary} from 'react-error-boundary';
 import {GestureHandlerRootView} from 'react-native-gesture-handler';
 import {initialWindowMetrics, SafeAreaProvider} from 'react-native-safe-area-context';
-import {NoticeHost} from '@/components/core';
+import {DoubleTapGuard, NoticeHost} from '@/components/core';
 import {LocalDatabaseProvider} from '@/lib/database/realm';
 import {watchDevice} from '@/lib/deviceSignals';
 import {deletePickerFiles} from '@/lib/pickerFiles';
@@ -32,7 +32,9 @@ export default function App() {
         <ThemeProvider choice={theme}>
           <ErrorBoundary FallbackComponent={CrashScreen} onError={reportAppFault}>
             <LocalDatabaseProvider>
-              <SessionGate />
+              <DoubleTapGuard>
+                <SessionGate />
+              </DoubleTapGuard>
             </LocalDatabaseProvider>
           </ErrorBoundary>
           <NoticeHost />

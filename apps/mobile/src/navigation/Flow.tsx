@@ -1,7 +1,7 @@
 import {DefaultTheme, NavigationContainer} from '@react-navigation/native';
 import {createNativeStackNavigator} from '@react-navigation/native-stack';
 import type {ComponentProps} from 'react';
-import {SheetHost} from '@/components/core';
+import {SheetHost, useBlockSecondTap} from '@/components/core';
 import {useTheme} from '@/theme';
 import type {Routes} from './routes';
 
@@ -22,6 +22,7 @@ type FlowProps = Pick<
 /** A stack with a history of its own, so that Back never leads into the flow before it. */
 export function Flow({children, ...container}: FlowProps) {
   const {colors, scheme} = useTheme();
+  const blockSecondTap = useBlockSecondTap();
   const theme = {
     ...DefaultTheme,
     dark: scheme === 'dark',
@@ -31,7 +32,11 @@ export function Flow({children, ...container}: FlowProps) {
   return (
     <NavigationContainer theme={theme} {...container}>
       <SheetHost>
-        <Stack.Navigator screenOptions={{headerShown: false}}>{children}</Stack.Navigator>
+        <Stack.Navigator
+          screenOptions={{headerShown: false}}
+          screenListeners={{focus: blockSecondTap}}>
+          {children}
+        </Stack.Navigator>
       </SheetHost>
     </NavigationContainer>
   );

@@ -6,21 +6,30 @@ import {InCellContext} from './placement';
 interface GridProps extends Pick<AccessibilityProps, 'role' | 'aria-label'> {
   columns?: number;
   wideColumns?: number;
+  gap?: number;
   children: ReactNode;
 }
 
 /** Equal cells for cards or buttons. Large text gets fewer columns, so that words stay whole. */
-export function Grid({columns = 2, wideColumns = columns, children, ...access}: GridProps) {
+export function Grid({
+  columns = 2,
+  wideColumns = columns,
+  gap = space.md,
+  children,
+  ...access
+}: GridProps) {
   const {fontScale} = useWindowDimensions();
-  const wanted = useIsWide() ? wideColumns : columns;
-  const fitting = Math.max(1, Math.round(wanted / Math.max(1, fontScale)));
+  const preferredColumnCount = useIsWide() ? wideColumns : columns;
+  const columnCount = Math.max(1, Math.round(preferredColumnCount / Math.max(1, fontScale)));
 
   return (
-    <View style={styles.grid} {...access}>
+    <View style={[styles.grid, {margin: -gap / 2}]} {...access}>
       <InCellContext value>
         {Children.map(children, child =>
           child ? (
-            <View style={[styles.cell, {width: `${percentOf(fitting)}%`}]}>{child}</View>
+            <View style={{padding: gap / 2, width: `${getCellWidthPercent(columnCount)}%`}}>
+              {child}
+            </View>
           ) : null,
         )}
       </InCellContext>
@@ -29,11 +38,10 @@ export function Grid({columns = 2, wideColumns = columns, children, ...access}: 
 }
 
 /** Rounded down, since three exact thirds can add up to more than the row and wrap. */
-function percentOf(columns: number): number {
+function getCellWidthPercent(columns: number): number {
   return Math.floor(10_000 / columns) / 100;
 }
 
 const styles = StyleSheet.create({
-  grid: {flexDirection: 'row', flexWrap: 'wrap', margin: -space.md / 2},
-  cell: {padding: space.md / 2},
+  grid: {flexDirection: 'row', flexWrap: 'wrap'},
 });

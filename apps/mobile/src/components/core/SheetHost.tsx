@@ -2,6 +2,7 @@ import {BottomSheetModalProvider} from '@gorhom/bottom-sheet';
 import {type PropsWithChildren, useEffect} from 'react';
 import {StyleSheet, View} from 'react-native';
 import {create} from 'zustand';
+import {useBlockSecondTap} from './DoubleTapGuard';
 
 const useOpenSheets = create(() => 0);
 
@@ -16,6 +17,8 @@ export function useCoverScreens(): void {
 /** Draws sheets above its children. TalkBack knows no modal view, so what they cover is hidden. */
 export function SheetHost({children}: PropsWithChildren) {
   const isCovered = useOpenSheets(count => count > 0);
+  const blockSecondTap = useBlockSecondTap();
+  useEffect(() => useOpenSheets.subscribe(blockSecondTap), [blockSecondTap]);
 
   return (
     <BottomSheetModalProvider>
