@@ -1,4 +1,5 @@
-import {install} from 'react-native-quick-crypto';
+// The package's entry point would add its ciphers and Node's streams to the bundle.
+import {getRandomValues} from 'react-native-quick-crypto/src/random';
 
 // Hermes has no `crypto`, which uuid needs for its random values.
-install();
+globalThis.crypto = {getRandomValues};

@@ -1,7 +1,7 @@
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
-import {BarChart} from 'react-native-gifted-charts';
+import {BarChart} from 'react-native-gifted-charts/dist/BarChart';
 import {AppText, Tappable} from '@/components/core';
 import {PINNED_TEXT_SCALE, space, useTheme} from '@/theme';
 
