@@ -5,6 +5,15 @@ import {reportOf} from '@/lib/crashes/report';
 import {onRetryChance} from '@/lib/network';
 import {toFailure} from '@/types/failure';
 
+interface HermesRuntime {
+  HermesInternal?: {
+    enablePromiseRejectionTracker: (options: {
+      allRejections: boolean;
+      onUnhandled: (rejectionId: number, reason: unknown) => void;
+    }) => void;
+  };
+}
+
 let isSending = false;
 
 async function sendBacklog() {
@@ -52,6 +61,14 @@ export function watchCrashes(): void {
       previous(thrown, isFatal);
     }
   });
+
+  // Hermes has one tracker. In development React Native uses it to show the error.
+  if (!__DEV__) {
+    (globalThis as HermesRuntime).HermesInternal?.enablePromiseRejectionTracker({
+      allRejections: true,
+      onUnhandled: (_, reason) => reportAppFault(reason),
+    });
+  }
 
   onRetryChance(() => void sendBacklog());
   void sendBacklog();

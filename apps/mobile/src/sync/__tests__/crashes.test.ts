@@ -1,4 +1,5 @@
 import {onlineManager} from '@tanstack/react-query';
+import {Failure} from '@/types/failure';
 import {reportCrash, watchCrashes} from '../crashes';
 
 const mockDisk = new Map();
@@ -18,6 +19,7 @@ const accept = () => new Response(null, {status: 204});
 const offline = () => Promise.reject(new TypeError('Network request failed'));
 let server;
 let received;
+let rejectionTracker;
 
 const crashAt = line =>
   Object.assign(new Error(), {stack: `Error\n    at save (${BUNDLE}:${line}:1)`});
@@ -44,7 +46,12 @@ beforeAll(() => {
     if (response.ok) received.push(JSON.parse(body).stack);
     return response;
   };
+  globalThis.HermesInternal = {
+    enablePromiseRejectionTracker: options => (rejectionTracker = options),
+  };
+  const devFlag = jest.replaceProperty(globalThis, '__DEV__', false);
   watchCrashes();
+  devFlag.restore();
 });
 
 beforeEach(() => {
@@ -63,6 +70,18 @@ test('a fatal crash is on disk before the app is ended', () => {
 
   expect(endApp).toHaveBeenCalledWith(crash, true);
   expect(endApp).toHaveReturnedWith(expect.stringContaining('save@7:1'));
+});
+
+test('an unhandled promise rejection is reported', async () => {
+  rejectionTracker.onUnhandled(0, crashAt(3));
+  await settle();
+  expect(received).toEqual(['save@3:1']);
+});
+
+test('an unhandled rejection for a lost connection is not reported', async () => {
+  rejectionTracker.onUnhandled(0, Object.assign(new Failure('offline'), {stack: crashAt(3).stack}));
+  await settle();
+  expect(received).toEqual([]);
 });
 
 test('a thrown text is passed on, and never reported', async () => {
