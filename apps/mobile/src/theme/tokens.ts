@@ -14,7 +14,7 @@ export const sizes = {
   panes: 1120,
 } as const;
 
-/** Values for `boxShadow`, which Android draws too. */
+/** Values for `boxShadow`, which Android draws from version 9. No state may rely on one. */
 export const shadows = {
   card: '0 2px 8px rgba(4, 18, 26, 0.08)',
   floating: '0 4px 20px rgba(4, 18, 26, 0.16)',

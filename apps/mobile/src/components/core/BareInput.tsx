@@ -1,5 +1,6 @@
 import {BottomSheetTextInput} from '@gorhom/bottom-sheet';
 import {type ComponentType, type Ref, use} from 'react';
+import {useTranslation} from 'react-i18next';
 import {TextInput, type TextInputProps} from 'react-native';
 import {makeStyles, sizes, typography, useTheme} from '@/theme';
 import {InSheetContext} from './placement';
@@ -13,6 +14,7 @@ const SheetInput = BottomSheetTextInput as ComponentType<BareInputProps>;
 
 /** A themed input with no frame. In a sheet it is the sheet's own, which lifts it over the keyboard. */
 export function BareInput({style, ...input}: BareInputProps) {
+  const {t} = useTranslation();
   const {colors, scheme} = useTheme();
   const styles = useStyles();
   const Input = use(InSheetContext) ? SheetInput : TextInput;
@@ -22,6 +24,10 @@ export function BareInput({style, ...input}: BareInputProps) {
       placeholderTextColor={colors.muted}
       cursorColor={colors.accent}
       keyboardAppearance={scheme}
+      // The button above an iOS number pad is otherwise labelled in English.
+      inputAccessoryViewButtonLabel={t(
+        input.enterKeyHint === 'next' ? 'common.next' : 'common.done',
+      )}
       style={[styles.input, style]}
       {...input}
     />

@@ -24,6 +24,7 @@ export function Card({onPress, highlighted, dense, style, children, ...access}: 
     children: (
       <OnCardContext value={!highlighted}>
         <InCellContext value={false}>{children}</InCellContext>
+        {highlighted && <View style={styles.ring} />}
       </OnCardContext>
     ),
   };
@@ -44,5 +45,14 @@ const useStyles = makeStyles(({colors}) => ({
     boxShadow: shadows.card,
   },
   dense: {gap: 0, paddingVertical: space.sm},
-  highlighted: {backgroundColor: colors.accentTint, boxShadow: `0 0 0 2px ${colors.accent}`},
+  highlighted: {backgroundColor: colors.accentTint},
+  // A border, because Android draws `boxShadow` only from version 9.
+  ring: {
+    position: 'absolute',
+    inset: 0,
+    borderWidth: 2,
+    borderRadius: radii.card,
+    borderColor: colors.accent,
+    pointerEvents: 'none',
+  },
 }));

@@ -8,17 +8,14 @@ import {makeStyles, PINNED_TEXT_SCALE, radii, shadows, sizes, space, useTheme} f
 const ICON_SIZE = 22;
 /** The capsule's width that the five longest labels need at their normal size. */
 const LABELS_WIDTH = 312;
-/** The same, with every tab as wide as the longest label. */
-const EVEN_TABS_WIDTH = 352;
 
 export function FloatingTabBar({state, descriptors, navigation, insets}: BottomTabBarProps) {
   const {colors} = useTheme();
   const styles = useStyles();
   const reportLayout = use(TabBarLayoutCallbackContext);
-  const {width, fontScale} = useWindowDimensions();
+  const {width} = useWindowDimensions();
   const room = width - 2 * space.lg;
   const maxLabelScale = Math.min(Math.max(1, room / LABELS_WIDTH), PINNED_TEXT_SCALE);
-  const isEven = room >= EVEN_TABS_WIDTH * Math.min(fontScale, maxLabelScale);
 
   return (
     <View
@@ -61,7 +58,7 @@ export function FloatingTabBar({state, descriptors, navigation, insets}: BottomT
               accessibilityLargeContentTitle={title}
               haptic="select"
               onPress={open}
-              style={[styles.tab, isEven && styles.even, focused && styles.active]}>
+              style={[styles.tab, focused && styles.active]}>
               {tabBarIcon?.({focused, color: colors[tone], size: ICON_SIZE})}
               <AppText
                 variant="micro"
@@ -109,6 +106,5 @@ const useStyles = makeStyles(({colors}) => ({
     paddingHorizontal: space.xs,
     borderRadius: radii.round,
   },
-  even: {flexBasis: 0, paddingHorizontal: 0},
   active: {backgroundColor: colors.accentTint},
 }));
