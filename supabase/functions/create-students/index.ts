@@ -1,5 +1,6 @@
 import {createStudentsRequest} from '@kelpling/rules';
+import {newSecretClient} from '../_shared/client.ts';
 import {serveSignedIn} from '../_shared/serve.ts';
 import {createStudents} from './createStudents.ts';
 
-serveSignedIn(createStudentsRequest, createStudents);
+serveSignedIn(createStudentsRequest, call => createStudents(call, () => newSecretClient(Deno.env)));

@@ -16,15 +16,15 @@ insert into public.student_links (student_id, educator_id)
 values (pg_temp.id_of('Student'), pg_temp.id_of('Educator'));
 
 -- Old enough to head the staff's queue, whatever else waits in it.
-insert into public.action_logs (user_id, action_type_id, amount, done_on, created_at, points, co2_kg, status)
-select id, 'cycle', 1, '1999-01-10', '1999-01-10', 5, 0.2, status
+insert into public.action_logs (user_id, action_type_id, amount, done_on, created_at, points, co2_kg, status, note)
+select id, 'cycle', 1, '1999-01-10', '1999-01-10', 5, 0.2, status, name
 from people, unnest('{counted, pending}'::public.log_status[]) status;
 
 create function pg_temp.queue_of(who text) returns text[] language sql
 begin atomic
   select set_config('request.jwt.claim.sub', pg_temp.id_of(who)::text, true);
   select array(
-    select item ->> 'displayName' from jsonb_array_elements(public.review_queue() -> 'items') item
+    select item ->> 'note' from jsonb_array_elements(public.review_queue() -> 'items') item
     where item ->> 'doneOn' = '1999-01-10' order by 1
   );
 end;
@@ -46,7 +46,7 @@ select throws_ok(
 );
 select throws_ok(
   $$select pg_temp.approve('Educator', 'Student', 'counted')$$, 'P0001', 'forbidden',
-  'a log that counts at once is not for review'
+  'a counted log cannot be approved'
 );
 
 select is(

@@ -47,6 +47,7 @@ beforeEach(async () => {
 test("acceptance 3: a pending log counts once the student's educator approves it", async () => {
   const queue = await queueOf(educator);
   expect(queue).toMatchObject({total: 1, next: null, items: [{id: log.id, note: 'To school'}]});
+  expect(await rpc(educator, 'review_queue_count')).toBe(1);
   expect(await studentPoints()).toBe(0);
 
   const {body} = await decide(educator, queue.items[0], 'approve', 'ignored');
@@ -178,4 +179,46 @@ test('my_review_results gives each new decision once, to its author alone', asyn
   expect(await resultsOf(student, until)).toEqual({logs: [], until});
   expect(await resultsOf(student)).toEqual({logs: [], until});
   expect((await resultsOf(educator, start.until)).logs).toEqual([]);
+});
+
+test('the queue gives an educator the username of a student who has renamed herself', async () => {
+  await rpc(student, 'update_profile', {display_name: 'Tom'});
+
+  expect((await queueOf(educator)).items).toMatchObject([
+    {displayName: 'Tom', username: student.username},
+  ]);
+});
+
+describe('my_review_results with unseen_only', () => {
+  const fetchUnseen = async () =>
+    reviewResultsReply.parse(await rpc(student, 'my_review_results', {unseen_only: true}));
+  const markSeen = until => rpc(student, 'mark_review_results_seen', {until});
+
+  test('gives a decision to a device with no cursor, until it is marked as seen', async () => {
+    await decide(educator, log);
+
+    const {logs, until} = await fetchUnseen();
+    await markSeen(until);
+
+    expect(logs).toMatchObject([{id: log.id, status: 'approved'}]);
+    expect((await fetchUnseen()).logs).toEqual([]);
+  });
+
+  test('ignores a late mark with an earlier time', async () => {
+    const earlier = await fetchUnseen();
+    await decide(educator, log);
+    await markSeen((await fetchUnseen()).until);
+
+    await markSeen(earlier.until);
+
+    expect((await fetchUnseen()).logs).toEqual([]);
+  });
+
+  test('still gives later decisions after a mark in the future', async () => {
+    await markSeen('2999-01-01T00:00:00Z');
+
+    await decide(educator, log);
+
+    expect((await fetchUnseen()).logs).toHaveLength(1);
+  });
 });

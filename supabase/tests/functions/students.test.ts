@@ -1,3 +1,4 @@
+import {randomUUID} from 'node:crypto';
 import {
   memberPageReply,
   passwordField,
@@ -6,8 +7,8 @@ import {
   studentsReply,
   temporaryPasswordReply,
 } from '@kelpling/rules';
+import {resetStudentPassword} from '../../functions/_shared/resetStudentPassword';
 import {createStudents} from '../../functions/create-students/createStudents';
-import {resetStudentPassword} from '../../functions/reset-student-password/resetStudentPassword';
 import {
   callFunction,
   invoke,
@@ -44,6 +45,23 @@ async function signIn(username, password) {
 function callWith(body, intercept) {
   const customFetch = async (url, init) => (await intercept(url, init)) ?? fetch(url, init);
   return {caller: educator, body, db: newClient(project.serviceKey, customFetch), now: new Date()};
+}
+
+/**
+ * Not every local Auth applies an admin's password update, so this answers that request in its place.
+ * With `isApplied` false, it reports success and changes nothing.
+ */
+function interceptPasswordUpdate(isApplied) {
+  return async (url, init) => {
+    const [, id] = /\/admin\/users\/(.+)$/.exec(url) ?? [];
+    if (!id || init.method !== 'PUT') return null;
+    const {password} = JSON.parse(init.body);
+    await sql`
+      update auth.users
+      set encrypted_password = extensions.crypt(${password}, extensions.gen_salt('bf'))
+      where id = ${id} and ${isApplied}`;
+    return Response.json({id});
+  };
 }
 
 beforeAll(async () => {
@@ -111,6 +129,13 @@ describe('create-students', () => {
     ]);
   });
 
+  test('a name that the filter refuses fails alone, with its cause', async () => {
+    expect(await add([row({displayName: 'mia@example.org'}), row()])).toMatchObject([
+      {error: {code: 'invalid_display_name', violation: 'email_address'}},
+      MADE,
+    ]);
+  });
+
   test('a class of 60 is made in one request, and 61 are refused', async () => {
     const students = Array.from({length: 61}, () => row());
     expect(await callFunction(educator, 'create-students', {groupId: group.id, students})).toEqual(
@@ -171,17 +196,52 @@ describe('create-students', () => {
   });
 });
 
+describe('create-students after a lost reply', () => {
+  let body;
+
+  async function repeatRequest(fields = {}) {
+    const call = callWith({...body, ...fields}, interceptPasswordUpdate(true));
+    return (await createStudents(call, newClient)).students;
+  }
+
+  beforeEach(async () => {
+    body = {groupId: group.id, requestId: randomUUID(), students: [row(), row()]};
+    await invoke(educator, 'create-students', body);
+  });
+
+  test('gives every account of the first attempt a working password', async () => {
+    const students = await repeatRequest();
+
+    expect(students).toMatchObject([MADE, MADE]);
+    for (const {username, temporaryPassword} of students) {
+      const student = await signIn(username, temporaryPassword);
+      expect(await rpc(student, 'my_profile')).toMatchObject({mustChangePassword: true});
+    }
+  });
+
+  test('leaves the password of a student who has signed in since', async () => {
+    const [{username}] = body.students;
+    await sql`update public.users set must_change_password = false where username = ${username}`;
+
+    expect(await repeatRequest()).toMatchObject([failure('username_taken'), MADE]);
+  });
+
+  test('changes no password under another request id', async () => {
+    const taken = failure('username_taken');
+    expect(await repeatRequest({requestId: randomUUID()})).toMatchObject([taken, taken]);
+  });
+});
+
 describe('reset-student-password', () => {
   let student;
 
-  /** Not every local Auth applies an admin's password update, so `apply` stands in for it. */
-  function reset(apply) {
-    const call = callWith({studentId: student.id}, async (url, init) => {
-      if (!url.endsWith(`/admin/users/${student.id}`) || init.method !== 'PUT') return null;
-      await apply(JSON.parse(init.body));
-      return Response.json({id: student.id});
-    });
-    return resetStudentPassword(call, newClient(project.serviceKey));
+  function resetPassword({isApplied, signInClient = newClient()}) {
+    const call = callWith({studentId: student.id}, interceptPasswordUpdate(isApplied));
+    return resetStudentPassword(call, signInClient);
+  }
+
+  async function fetchProfile(password) {
+    return rpc(await signIn(student.username, password), 'my_profile');
   }
 
   beforeEach(async () => {
@@ -197,27 +257,32 @@ describe('reset-student-password', () => {
       expect(await ask(caller, student)).toEqual(refusal('forbidden'));
     }
     expect(await ask(educator, others[0])).toEqual(refusal('forbidden'));
-    expect([200, refusal('password_not_set').status]).toContain(
-      (await ask(educator, student)).status,
-    );
   });
 
-  test('gives a password that works and must be changed', async () => {
-    const {temporaryPassword} = temporaryPasswordReply.parse(
-      await reset(change => student.client.auth.updateUser(change)),
-    );
+  test('replaces the password of a student in no group with one that must be changed', async () => {
+    const reply = temporaryPasswordReply.parse(await resetPassword({isApplied: true}));
 
-    const again = await signIn(student.username, temporaryPassword);
-    expect(await rpc(again, 'my_profile')).toMatchObject({mustChangePassword: true});
+    expect(await fetchProfile(reply.temporaryPassword)).toMatchObject({mustChangePassword: true});
     expect((await signIn(student.username, student.password)).error.code).toBe(
       'invalid_credentials',
     );
   });
 
-  test('shows no password and changes nothing when Auth only claims to have set it', async () => {
-    await expect(reset(() => {})).rejects.toThrow('password_not_set');
+  test('is refused, and changes nothing, when Auth only reports the update', async () => {
+    await expect(resetPassword({isApplied: false})).rejects.toThrow('password_not_set');
 
-    const again = await signIn(student.username, student.password);
-    expect(await rpc(again, 'my_profile')).toMatchObject({mustChangePassword: false});
+    expect(await fetchProfile(student.password)).toMatchObject({mustChangePassword: false});
+  });
+
+  test('returns the password when its sign-in check meets a 429', async () => {
+    const rateLimitedFetch = jest.fn(async () =>
+      Response.json({error_code: 'over_request_rate_limit', msg: 'Too many'}, {status: 429}),
+    );
+    const signInClient = newClient(project.anonKey, rateLimitedFetch);
+
+    const reply = await resetPassword({isApplied: true, signInClient});
+
+    expect(rateLimitedFetch).toHaveBeenCalledTimes(1);
+    expect(await fetchProfile(reply.temporaryPassword)).toMatchObject({mustChangePassword: true});
   });
 });
