@@ -1,15 +1,22 @@
 import type {ActivityItem, Day} from '@kelpling/rules';
-import {AppText, Card, CompanionAvatar, ListRow} from '@/components/core';
+import {AppText, CompanionAvatar, ListRow} from '@/components/core';
+import {UserRowCard} from '@/components/safety/UserRowCard';
 import {useFormat} from '@/i18n';
 import {useActionType} from '@/queries/catalogue';
 
-export function ActivityRow({item, today}: {item: ActivityItem; today: Day}) {
+interface ActivityRowProps {
+  item: ActivityItem;
+  today: Day;
+  onSelect: (item: ActivityItem) => void;
+}
+
+export function ActivityRow({item, today, onSelect}: ActivityRowProps) {
   const format = useFormat();
   const type = useActionType(item.actionTypeId);
   const amount = type ? format.amount(item.amount, type) : format.number(item.amount);
 
   return (
-    <Card dense accessible role="group">
+    <UserRowCard onPress={item.userRef ? () => onSelect(item) : undefined}>
       <ListRow
         leading={<CompanionAvatar companion={item.companion} />}
         title={item.displayName}
@@ -18,6 +25,6 @@ export function ActivityRow({item, today}: {item: ActivityItem; today: Day}) {
           {`${amount} · ${format.relativeDay(item.doneOn, today)}`}
         </AppText>
       </ListRow>
-    </Card>
+    </UserRowCard>
   );
 }

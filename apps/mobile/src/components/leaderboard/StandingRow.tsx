@@ -2,29 +2,34 @@ import type {Standing} from '@kelpling/rules';
 import {memo} from 'react';
 import {useTranslation} from 'react-i18next';
 import {View} from 'react-native';
-import {AppText, Card, CompanionAvatar, ListRow} from '@/components/core';
+import {AppText, CompanionAvatar, ListRow} from '@/components/core';
+import {UserRowCard} from '@/components/safety/UserRowCard';
 import {useFormat} from '@/i18n';
 import {makeStyles, PINNED_TEXT_SCALE, radii, space} from '@/theme';
 
-const PODIUM = 3;
+export const PODIUM_SIZE = 3;
 
-export const StandingRow = memo(function StandingRow({standing}: {standing: Standing}) {
+interface StandingRowProps {
+  standing: Standing;
+  onSelect: (standing: Standing) => void;
+}
+
+export const StandingRow = memo(function StandingRow({standing, onSelect}: StandingRowProps) {
   const {t} = useTranslation();
   const format = useFormat();
   const styles = useStyles();
   const {displayName, isMe} = standing;
   const name = isMe ? t('leaderboard.you', {name: displayName}) : displayName;
-  const rank = format.number(standing.rank);
+  const isRanked = standing.points > 0;
+  const rank = isRanked ? format.number(standing.rank) : '–';
   const points = format.points(standing.points);
-  const isOnPodium = standing.rank <= PODIUM && standing.points > 0;
+  const isOnPodium = isRanked && standing.rank <= PODIUM_SIZE;
 
   return (
-    <Card
-      dense
-      accessible
-      role="group"
-      aria-label={t('leaderboard.standing', {rank, name, points})}
-      highlighted={isMe}>
+    <UserRowCard
+      label={t(isRanked ? 'leaderboard.standing' : 'leaderboard.unranked', {rank, name, points})}
+      highlighted={isMe}
+      onPress={standing.userRef ? () => onSelect(standing) : undefined}>
       <ListRow
         leading={
           <>
@@ -46,7 +51,7 @@ export const StandingRow = memo(function StandingRow({standing}: {standing: Stan
           </AppText>
         }
       />
-    </Card>
+    </UserRowCard>
   );
 });
 

@@ -1,4 +1,5 @@
 import {useNavigation} from '@react-navigation/native';
+import Ban from 'lucide-react-native/icons/ban';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Shell from 'lucide-react-native/icons/shell';
 import {useState} from 'react';
@@ -26,6 +27,11 @@ export function PublicProfileCard() {
         title={t('profile.companion.label')}
         subtitle={companion ? t(`common.companions.${companion}`) : undefined}
         onPress={() => navigation.navigate('ChooseCompanion')}
+      />
+      <ListRow
+        leading={<IconTile icon={Ban} size="small" />}
+        title={t('safety.blocked.title')}
+        onPress={() => navigation.navigate('BlockedUsers')}
       />
       <DisplayNameSheet open={isRenaming} onClose={() => setRenaming(false)} />
     </Card>
