@@ -33,6 +33,7 @@ jest.mock('expo-image', () => ({
     getCachePathAsync: jest.fn(async () => null),
   }),
 }));
+jest.mock('expo-sharing', () => ({shareAsync: jest.fn(async () => {})}));
 jest.mock('react-native-config', () => ({
   SUPABASE_URL: 'https://project.invalid',
   SUPABASE_ANON_KEY: 'publishable-key',
