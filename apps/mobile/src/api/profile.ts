@@ -4,7 +4,10 @@ import {callDatabase} from './calls';
 import type {Client} from './clients';
 
 export type ProfileChanges = Partial<
-  Pick<Profile, 'displayName' | 'companion' | 'language' | 'languageOverridden' | 'theme'>
+  Pick<
+    Profile,
+    'displayName' | 'companion' | 'language' | 'languageOverridden' | 'theme' | 'distanceUnit'
+  >
 >;
 
 export const fetchProfile = (client: Client) =>
@@ -20,7 +23,12 @@ export function createProfile(client: Client, profile: NewProfile, language: Lan
 }
 
 export function editProfile(client: Client, changes: ProfileChanges) {
-  const {displayName, languageOverridden, ...rest} = changes;
-  const parameters = {display_name: displayName, language_overridden: languageOverridden, ...rest};
+  const {displayName, languageOverridden, distanceUnit, ...rest} = changes;
+  const parameters = {
+    display_name: displayName,
+    language_overridden: languageOverridden,
+    distance_unit: distanceUnit,
+    ...rest,
+  };
   return callDatabase(client, 'update_profile', parameters, profileReply);
 }

@@ -11,13 +11,17 @@ import {useAccount} from './account';
 import {setProfile} from './profile/cache';
 import {PROFILE_MUTATION_SCOPE} from './profile/mutations';
 
-function getProfileChoices({language, languageOverridden, theme}: Profile): Choices {
-  return {language: languageOverridden ? language : null, theme};
+function getProfileChoices({language, languageOverridden, theme, distanceUnit}: Profile) {
+  return {language: languageOverridden ? language : null, theme, distanceUnit};
 }
 
-function toProfileChanges({language, theme}: Partial<Choices>): ProfileChanges {
-  if (language === undefined) return {theme};
-  return {theme, language: language ?? systemLanguage(), languageOverridden: language !== null};
+function toProfileChanges({language, ...otherChoices}: Partial<Choices>): ProfileChanges {
+  if (language === undefined) return otherChoices;
+  return {
+    ...otherChoices,
+    language: language ?? systemLanguage(),
+    languageOverridden: language !== null,
+  };
 }
 
 /** Saves each new `value`, and retries a failure on reconnection or foreground. */
@@ -34,7 +38,7 @@ function useBackgroundSave<Value>(value: Value | null, save: (value: Value) => P
   );
 }
 
-/** Keeps the language and theme of this device, of the profile and of mails synchronized. */
+/** Keeps the preferences of this device, of the profile and of mails synchronized. */
 export function useSavedPreferences(profile: Profile | null | undefined): void {
   const account = useAccount();
   const unsaved = usePreferences(preferences => preferences.unsaved);

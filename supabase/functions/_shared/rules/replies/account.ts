@@ -1,5 +1,5 @@
 import {z} from 'zod/v3';
-import {COMPANIONS, LANGUAGES, ROLES, THEMES} from '../vocabulary.ts';
+import {COMPANIONS, DISTANCE_UNITS, LANGUAGES, ROLES, THEMES} from '../vocabulary.ts';
 
 /**
  * From `my_profile()` (null before there is one), `create_profile(display_name, birth_year_month,
@@ -17,6 +17,7 @@ export const profileReply = z.object({
   /** False while the app follows the system's language. */
   languageOverridden: z.boolean(),
   theme: z.enum(THEMES).catch('system'),
+  distanceUnit: z.enum(DISTANCE_UNITS).catch('km'),
   mustChangePassword: z.boolean(),
   deletionUnderWay: z.boolean(),
 });
