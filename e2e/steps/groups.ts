@@ -14,7 +14,7 @@ export async function openLeaderboard(phone: Phone, period = 'This week'): Promi
 
 /** The rows of the board in front, or one person's. Each is named "Rank 1, 50 points: Ada". */
 export function standing({page}: Phone, displayName = ''): Locator {
-  return page.getByRole('group', {name: /^Rank /}).filter({hasText: displayName});
+  return page.getByLabel(/^(Rank \d|No rank yet)/).filter({hasText: displayName, visible: true});
 }
 
 /** A group among one's own, or among those found. */
@@ -42,7 +42,9 @@ export async function openGroupTab(
 }
 
 export function memberRow({page}: Phone, displayName: string): Locator {
-  return page.getByRole('group', {name: displayName, exact: true});
+  return page
+    .getByRole('button', {name: displayName})
+    .or(page.getByRole('group').filter({hasText: displayName}));
 }
 
 /** From any tab. */
