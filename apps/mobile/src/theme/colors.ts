@@ -17,6 +17,9 @@ const light = {
   accentSoft: '#8FD3C8',
   warm: '#9A4A06',
   warmTint: '#FFF0D9',
+  /** A day that counts towards a streak, and the text on it. */
+  streak: '#FFD685',
+  onStreak: '#6B3304',
   danger: '#B42318',
   dangerTint: '#FDECEA',
   transport: '#1D5FA8',
@@ -50,6 +53,8 @@ const dark: Colors = {
   accentSoft: '#2D7F7B',
   warm: '#FCC66B',
   warmTint: '#43351C',
+  streak: '#FCC66B',
+  onStreak: '#3D2200',
   danger: '#FDA29B',
   dangerTint: '#45262A',
   transport: '#9CC7FB',
@@ -71,7 +76,7 @@ export const palettes = {light, dark};
 export type Scheme = keyof typeof palettes;
 
 /** A colour for text and icons. */
-export type Tone = 'ink' | 'muted' | 'onAccent' | TintedTone;
+export type Tone = 'ink' | 'muted' | 'onAccent' | 'onStreak' | TintedTone;
 
 /** A tone that has a tint to stand on. */
 export type TintedTone = 'accent' | 'warm' | 'danger' | Category;
