@@ -1,0 +1,145 @@
+import {createHash} from 'node:crypto';
+import {LATER_MIGRATION_NAMES, readMigration, RELEASED_MIGRATIONS} from './migrations';
+import {ReleasedDatabase} from './releasedDatabase';
+
+const USER_TABLES = [
+  'public.users',
+  'public.student_links',
+  'public.action_logs',
+  'public.bonus_attempts',
+  'public.user_totals',
+  'public.weekly_totals',
+  'public.groups',
+  'public.memberships',
+  'public.group_invites',
+  'public.group_removals',
+  'public.group_lockouts',
+  'public.crash_reports',
+  'storage.objects',
+];
+
+/** Content may be corrected, except for the columns that give stored logs and answers a meaning. */
+const CONTENT_QUERIES = [
+  'select id, unit from public.action_types',
+  'select id, correct_index, jsonb_array_length(choices) from public.bonus_questions',
+];
+
+/** The time of a reply, and the wording of a verdict. */
+const VARIABLE_FIELDS = ['asOf', 'explanation', 'source'];
+
+const CLASS_ID = `(select id from public.groups where name = 'Class 7B')`;
+
+const READS = [
+  ...['adult', 'child', 'filtered', 'student'].flatMap(userKey => [
+    [userKey, 'my_profile()'],
+    [userKey, 'home_stats(current_date)'],
+    [userKey, 'my_logs()'],
+    [userKey, 'my_bonus_attempts()'],
+    [userKey, 'my_groups()'],
+  ]),
+  ['newcomer', 'my_profile()'],
+  ['leaving', 'my_profile()'],
+  ['reviewer', `review_queue() -> 'total'`],
+  ['educator', 'review_queue()'],
+  ['educator', 'deletion_preview()'],
+  ['educator', `group_members(${CLASS_ID})`],
+  ['educator', `leaderboard('all', current_date, ${CLASS_ID})`],
+  ['adult', `leaderboard('all', current_date) -> 'community'`],
+];
+
+const database = new ReleasedDatabase();
+const releasedColumns = new Map();
+const releasedResults = new Map();
+
+async function selectReleasedColumns(table) {
+  const {sql} = database;
+  const columns = releasedColumns.get(table);
+  return [...(await sql`select * from (select ${sql(columns)} from ${sql(table)}) t order by t`)];
+}
+
+const selectRows = async query => [...(await database.sql.unsafe(query))];
+
+async function readAs(userKey, expression) {
+  const json = JSON.stringify(await database.evaluateAs(userKey, expression));
+  return JSON.parse(json, (key, value) => (VARIABLE_FIELDS.includes(key) ? undefined : value));
+}
+
+const joinClass = (userKey, argument) =>
+  database.evaluateAs(
+    userKey,
+    `join_group(caller_id => auth.uid(), group_id => ${CLASS_ID}, ${argument})`,
+  );
+
+beforeAll(async () => {
+  await database.open();
+  for (const table of USER_TABLES) {
+    const [row] = await selectRows(`select * from ${table}`);
+    releasedColumns.set(table, Object.keys(row));
+    releasedResults.set(table, await selectReleasedColumns(table));
+  }
+  for (const query of CONTENT_QUERIES) releasedResults.set(query, await selectRows(query));
+  for (const read of READS) releasedResults.set(read.join(), await readAs(...read));
+  await database.upgrade();
+});
+
+afterAll(() => database.close());
+
+describe('migration files', () => {
+  test('no released migration has changed', () => {
+    const actual = RELEASED_MIGRATIONS.map(({name}) => ({
+      name,
+      checksum: createHash('sha256').update(readMigration(name)).digest('hex'),
+    }));
+
+    expect(actual).toEqual(RELEASED_MIGRATIONS);
+  });
+
+  test('every later migration sorts after the released ones', () => {
+    const lastReleasedName = RELEASED_MIGRATIONS.at(-1).name;
+
+    expect(LATER_MIGRATION_NAMES.filter(name => name < lastReleasedName)).toEqual([]);
+  });
+});
+
+describe('after upgrading a database from 1.0.0', () => {
+  test.each(USER_TABLES)('%s has the same rows', async table => {
+    expect(await selectReleasedColumns(table)).toEqual(releasedResults.get(table));
+  });
+
+  test.each(CONTENT_QUERIES)('"%s" still returns the released rows', async query => {
+    expect(await selectRows(query)).toEqual(expect.arrayContaining(releasedResults.get(query)));
+  });
+
+  test.each(READS)('%s gets the same values from %s', async (userKey, expression) => {
+    const expected = releasedResults.get([userKey, expression].join());
+
+    expect(expected).not.toBeNull();
+    expect({reply: await readAs(userKey, expression)}).toMatchObject({reply: expected});
+  });
+
+  test("a group's password still admits a user", async () => {
+    expect(await joinClass('adult', `password => 'sea otter'`)).toMatchObject({
+      membership: 'member',
+    });
+  });
+
+  test('an unused invite still admits a user', async () => {
+    expect(await joinClass('adult', `code => 'UNUSEDCDE2345678'`)).toMatchObject({
+      membership: 'member',
+    });
+  });
+
+  test.each([
+    ['adult', `code => 'USEDCDE234567892'`, 'invite_used'],
+    ['adult', `code => 'EXPREDCDE2345678'`, 'invite_expired'],
+    ['removed', `password => 'sea otter'`, 'removed_from_group'],
+  ])('%s joining with %s is still refused as %s', async (userKey, argument, errorCode) => {
+    await expect(joinClass(userKey, argument)).rejects.toThrow(errorCode);
+  });
+
+  test('a user whose stored name holds a phone number can change another setting', async () => {
+    const profile = await database.evaluateAs('filtered', `update_profile(theme => 'dark')`);
+
+    expect(profile.theme).toBe('dark');
+  });
+});
