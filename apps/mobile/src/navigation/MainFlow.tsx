@@ -1,5 +1,6 @@
 import ActionDetailScreen from '@/screens/ActionDetailScreen';
 import AddStudentsScreen from '@/screens/AddStudentsScreen';
+import BlockedUsersScreen from '@/screens/BlockedUsersScreen';
 import CatalogueScreen from '@/screens/CatalogueScreen';
 import ChangePasswordScreen from '@/screens/ChangePasswordScreen';
 import ChooseCompanionScreen from '@/screens/ChooseCompanionScreen';
@@ -12,6 +13,7 @@ import HelpScreen from '@/screens/HelpScreen';
 import JoinGroupScreen from '@/screens/JoinGroupScreen';
 import LogActionScreen from '@/screens/LogActionScreen';
 import PrivacyScreen from '@/screens/PrivacyScreen';
+import ReportsScreen from '@/screens/ReportsScreen';
 import ResultScreen from '@/screens/ResultScreen';
 import ReviewQueueScreen from '@/screens/ReviewQueueScreen';
 import {Flow, Stack} from './Flow';
@@ -27,6 +29,9 @@ export function MainFlow() {
       <Stack.Screen name="Result" component={ResultScreen} />
       <Stack.Screen name="ActionDetail" component={ActionDetailScreen} />
       <Stack.Screen name="EditAction" component={EditActionScreen} />
+
+      <Stack.Screen name="BlockedUsers" component={BlockedUsersScreen} />
+      <Stack.Screen name="Reports" component={ReportsScreen} />
 
       <Stack.Screen name="FindGroups" component={FindGroupsScreen} />
       <Stack.Screen name="JoinGroup" component={JoinGroupScreen} />

@@ -7,10 +7,12 @@ import {LOG_STORED_QUERIES} from './logs/cache';
 import {MEMBER_STORED_QUERIES} from './members';
 import {PROFILE_STORED_QUERIES} from './profile/cache';
 import {REVIEW_RESULT_STORED_QUERIES} from './reviewResults';
+import {BLOCK_STORED_QUERIES} from './safety/blocks';
 import {STATS_STORED_QUERIES} from './stats';
 
 /** Every query that is stored on disk. None may hold another user's notes or photos. */
 export const STORED_QUERIES: StoredQuery[] = [
+  ...BLOCK_STORED_QUERIES,
   ...BONUS_STORED_QUERIES,
   ...CATALOGUE_STORED_QUERIES,
   ...GROUP_STORED_QUERIES,
