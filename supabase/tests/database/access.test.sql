@@ -64,6 +64,7 @@ select bag_eq(
     }'::text[])
     union all
     select 'authenticated', 'public', unnest('{accept_rules, needs_password}'::text[])
+    union all
     select unnest('{anon, authenticated}'::text[]), 'public', 'accounts_exist'
     union all
     select 'authenticated', 'public', 'cancel_deletion'
@@ -87,6 +88,13 @@ select bag_eq(
       acknowledge_notice, block_user, decide_report, lift_restriction, my_blocks, report_group,
       report_queue, report_user, reported_logs, restricted_targets, unblock_user
     }'::text[])
+    union all
+    select 'authenticated', 'public', unnest('{
+      add_students_to_group, hand_over_students, mark_review_results_seen, my_colleagues, my_students,
+      rename_student, review_queue_count
+    }'::text[])
+    union all
+    select 'service_role', 'public', 'begin_student_deletion'
     union all
     -- Called by column definitions.
     select 'service_role', 'private', unnest('{fold_text, random_code}'::text[])
