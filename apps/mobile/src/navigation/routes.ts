@@ -51,7 +51,9 @@ export type Routes = {
 
   // Educators
   AddStudents: {groupId: string};
+  MyStudents: undefined;
   ReviewQueue: undefined;
+  ReviewPhoto: {photoKey: string; authorName: string};
 
   // Safety
   BlockedUsers: undefined;

@@ -18,13 +18,23 @@ import {AppText} from './AppText';
 import {IconButton} from './IconButton';
 import {InSheetContext, OnCardContext} from './placement';
 import {useCoverScreens} from './SheetHost';
-import {SheetBackdrop, SheetHandle, SheetLayer, SheetSurface} from './SheetParts';
+import {
+  InertSheetBackdrop,
+  SheetBackdrop,
+  SheetHandle,
+  SheetLayer,
+  SheetSurface,
+} from './SheetParts';
 
 export interface SheetProps {
   open: boolean;
   title: string;
   /** The user closed it: by its button, a swipe, the backdrop or Android's back. */
   onClose: () => void;
+  /** The user cannot close it. */
+  locked?: boolean;
+  /** A swipe or the backdrop does not close it, because its content cannot be shown again. */
+  persistent?: boolean;
   children: ReactNode;
 }
 
@@ -33,7 +43,14 @@ export function Sheet({open, ...sheet}: SheetProps) {
   return open ? <OpenSheet {...sheet} /> : null;
 }
 
-function OpenSheet({title, onClose, children}: Omit<SheetProps, 'open'>) {
+function ignoreClose() {
+  // A locked sheet stays open.
+}
+
+function OpenSheet(props: Omit<SheetProps, 'open'>) {
+  const {title, locked = false, persistent = false, children} = props;
+  const onClose = locked ? ignoreClose : props.onClose;
+  const closesByGesture = !locked && !persistent;
   const {t} = useTranslation();
   const insets = useSafeAreaInsets();
   const {width} = useWindowDimensions();
@@ -68,7 +85,7 @@ function OpenSheet({title, onClose, children}: Omit<SheetProps, 'open'>) {
 
   // A sheet that its owner closed reports it too, by when the owner may have opened the next one.
   const reportDismissal = () => {
-    if (modal.current) onClose();
+    if (modal.current) props.onClose();
   };
 
   return (
@@ -83,7 +100,8 @@ function OpenSheet({title, onClose, children}: Omit<SheetProps, 'open'>) {
       accessibilityRole={null}
       accessibilityLabel={null}
       containerComponent={SheetLayer}
-      backdropComponent={SheetBackdrop}
+      enablePanDownToClose={closesByGesture}
+      backdropComponent={closesByGesture ? SheetBackdrop : InertSheetBackdrop}
       backgroundComponent={SheetSurface}
       handleComponent={SheetHandle}
       onChange={focusHeading}
@@ -99,7 +117,13 @@ function OpenSheet({title, onClose, children}: Omit<SheetProps, 'open'>) {
             <AppText ref={heading} variant="heading" style={styles.title}>
               {title}
             </AppText>
-            <IconButton icon={X} tone="muted" label={t('common.close')} onPress={onClose} />
+            <IconButton
+              icon={X}
+              tone="muted"
+              label={t('common.close')}
+              disabled={locked}
+              onPress={onClose}
+            />
           </View>
           <InSheetContext value>
             <OnCardContext value>{children}</OnCardContext>

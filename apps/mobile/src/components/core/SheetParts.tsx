@@ -3,7 +3,7 @@ import {
   type BottomSheetBackdropProps,
   type BottomSheetBackgroundProps,
 } from '@gorhom/bottom-sheet';
-import type {PropsWithChildren} from 'react';
+import type {ComponentProps, PropsWithChildren} from 'react';
 import {StyleSheet, View} from 'react-native';
 import {makeStyles, radii, space} from '@/theme';
 
@@ -18,7 +18,7 @@ export function SheetLayer({children}: PropsWithChildren) {
 }
 
 /** Hidden from screen readers, which have the sheet's Close button. */
-export function SheetBackdrop({style, ...backdrop}: BottomSheetBackdropProps) {
+export function SheetBackdrop({style, ...backdrop}: ComponentProps<typeof BottomSheetBackdrop>) {
   const styles = useStyles();
   return (
     <View aria-hidden style={styles.layer}>
@@ -32,6 +32,11 @@ export function SheetBackdrop({style, ...backdrop}: BottomSheetBackdropProps) {
       />
     </View>
   );
+}
+
+/** A press snaps to index 0, where the sheet already is. */
+export function InertSheetBackdrop(backdrop: BottomSheetBackdropProps) {
+  return <SheetBackdrop {...backdrop} pressBehavior={0} />;
 }
 
 export function SheetSurface({style}: BottomSheetBackgroundProps) {
