@@ -40,6 +40,7 @@ export type Routes = {
   Catalogue: {doneOn?: Day} | undefined;
   LogAction: {actionTypeId: string; doneOn?: Day; amount?: number; draft?: LogFormDraft};
   Result: {logIds: string[]};
+  Facts: undefined;
   ActionDetail: {logId: string};
   EditAction: {logId: string; draft?: LogFormDraft};
 

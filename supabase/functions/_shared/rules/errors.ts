@@ -1,4 +1,4 @@
-import type {TextViolation} from './vocabulary.ts';
+import type {NoBonusReason, TextViolation} from './vocabulary.ts';
 
 /** Every refusal and its HTTP status. 401 and 429 are only for what a later try can mend. */
 export const ERROR_STATUS = {
@@ -84,6 +84,8 @@ export interface ErrorDetails {
   maxPending?: number;
   /** With `invalid_display_name`, `invalid_group_name` and `invalid_group_description`. */
   violation?: TextViolation;
+  /** With `question_not_offered`, if the log can have no question at all. */
+  bonusReason?: NoBonusReason;
   /** With `wrong_password`. */
   triesLeft?: number;
   /** With `locked`. */

@@ -8,6 +8,7 @@ export const LIMITS = {
   unattachedPhotos: 20,
   noteMax: 280,
   questionRestDays: 30,
+  bonusAttemptsPerDay: 5,
   /** Longer input is never normalized. */
   rawTextMax: 1000,
   reportsPerDay: 10,

@@ -51,3 +51,12 @@ export type RejectPreset = (typeof REJECT_PRESETS)[number];
 export function isOneOf<T extends string>(options: readonly T[], value: unknown): value is T {
   return options.some(option => option === value);
 }
+
+/** Why a log can have no bonus question. */
+export const NO_BONUS_REASONS = [
+  'no_question',
+  'no_points',
+  'daily_limit',
+  'action_limit',
+] as const;
+export type NoBonusReason = (typeof NO_BONUS_REASONS)[number];

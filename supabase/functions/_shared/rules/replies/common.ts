@@ -1,6 +1,6 @@
 import {z} from 'zod/v3';
 import {type ErrorCode, type ErrorDetails, isErrorCode} from '../errors.ts';
-import {TEXT_VIOLATIONS} from '../vocabulary.ts';
+import {NO_BONUS_REASONS, TEXT_VIOLATIONS} from '../vocabulary.ts';
 
 export const localized = z.object({en: z.string(), fr: z.string(), es: z.string()});
 export type Localized = z.infer<typeof localized>;
@@ -13,6 +13,7 @@ export const refusalReply = z.object({
     remaining: z.number().optional(),
     maxPending: z.number().optional(),
     violation: z.enum(TEXT_VIOLATIONS).optional().catch(undefined),
+    bonusReason: z.enum(NO_BONUS_REASONS).optional().catch(undefined),
     triesLeft: z.number().optional(),
     retryAfterSeconds: z.number().optional(),
   }),
