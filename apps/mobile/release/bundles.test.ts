@@ -7,7 +7,7 @@ import {type Bundle, bundleForAndroid, bundleForIos, HAS_HERMES} from './support
 import {captures, emptyFolder} from './support/project';
 import {MADE_UP_SECRET_KEY, madeUpToken, secretKeysIn} from './support/secrets';
 
-const MAX_BYTECODE_SIZE = 6_200_000;
+const MAX_BYTECODE_SIZE = 5_900_000;
 const COLD_BUNDLE_TIMEOUT = 600_000;
 
 const APP_SOURCE = /^(apps\/mobile\/(src\/|assets\/|[^/]+$)|supabase\/functions\/_shared\/rules\/)/;
@@ -59,7 +59,7 @@ describe.each([
     expect(app?.text).toContain('export default');
   });
 
-  testWithHermes('compiles to less than 6.2 MB of bytecode', () => {
+  testWithHermes('compiles to less than 5.9 MB of bytecode', () => {
     expect(bundle.bytecodeSize()).toBeLessThan(MAX_BYTECODE_SIZE);
   });
 
