@@ -6,7 +6,7 @@ type Options = Pick<SpawnOptions, 'cwd' | 'stdio'> & {env?: Record<string, strin
 
 export const ROOT = path.join(__dirname, '..');
 
-const ENV = {
+export const COMMAND_ENV = {
   ...process.env,
   PATH: [path.join(ROOT, 'node_modules/.bin'), process.env.PATH].join(path.delimiter),
   // No tool may send telemetry, check for updates or announce its server on the network.
@@ -19,7 +19,7 @@ const ENV = {
 
 /** Runs a command line, and tells whether it succeeded. */
 export async function succeeds(command: string, options: Options = {}): Promise<boolean> {
-  const env = {...ENV, ...options.env};
+  const env = {...COMMAND_ENV, ...options.env};
   const child = spawn(command, {cwd: ROOT, shell: true, stdio: 'inherit', ...options, env});
   await once(child, 'exit');
   return child.exitCode === 0;

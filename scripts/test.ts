@@ -1,3 +1,4 @@
+import {ensureChromium} from './chromium';
 import {runQuietly, stop, succeeds} from './commands';
 import {hasSupabaseCli, HOW_TO_INSTALL, startLocalSupabase} from './localSupabase';
 
@@ -38,6 +39,7 @@ function printSummary(results: CheckResult[]): void {
 
 async function main() {
   if (!(await hasSupabaseCli())) stop(`The tests need a local Supabase: ${HOW_TO_INSTALL}.`);
+  await ensureChromium();
   const releaseSupabase = await startLocalSupabase();
   await runQuietly('supabase db reset');
 
