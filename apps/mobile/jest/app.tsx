@@ -43,7 +43,10 @@ export async function stopApp() {
   useSession.getState().account?.close({erase: false});
   jest.requireMock('zustand').resetStores();
   await settle();
+  // `clearAllTimers` also rewinds the clock.
+  const now = Date.now();
   jest.clearAllTimers();
+  jest.setSystemTime(now);
   clearDisk();
   writeDisk(contents);
 }

@@ -7,6 +7,7 @@ export {launchApp, navigate, restartApp, stopApp} from './app';
 export {advanceTime, NOW, settle, TODAY} from './clock';
 export {device} from './device';
 export {readDisk, writeDisk} from './disk';
+export {captureScrollTarget} from './layout';
 export {dropRequest, failWithStatus, refuse} from './protocol';
 export {server} from './server';
 export {fill, getField, getVisibleTexts, press, pullToRefresh} from './user';

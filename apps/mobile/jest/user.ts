@@ -1,4 +1,10 @@
-import {act, isHiddenFromAccessibility, screen, userEvent} from '@testing-library/react-native';
+import {
+  act,
+  fireEvent,
+  isHiddenFromAccessibility,
+  screen,
+  userEvent,
+} from '@testing-library/react-native';
 import {settle} from './clock';
 
 const PRESSABLE_ROLES = /^(button|tab|radio|checkbox|switch|link)$/;
@@ -37,7 +43,11 @@ export function getField(label: string | RegExp) {
 
 /** Replaces a field's text, and leaves the field. */
 export async function fill(label: string | RegExp, text: string) {
-  await userEvent.paste(getField(label), text);
+  const field = getField(label);
+  // Not `userEvent.paste`, which throws if the new text makes the app leave the screen.
+  fireEvent(field, 'focus');
+  fireEvent.changeText(field, text);
+  fireEvent(field, 'blur');
   await settle();
 }
 

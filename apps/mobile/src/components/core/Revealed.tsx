@@ -1,12 +1,15 @@
 import {
   createContext,
   type ReactNode,
+  type Ref,
   type RefObject,
   use,
   useCallback,
   useEffect,
   useEffectEvent,
+  useImperativeHandle,
   useRef,
+  useState,
 } from 'react';
 import {type ScrollView, type ScrollViewProps, StyleSheet, View} from 'react-native';
 import {useReducedMotion} from 'react-native-reanimated';
@@ -51,16 +54,11 @@ export function useRevealer(
   return {reveal, tracking};
 }
 
-interface RevealedProps {
-  /** Each new value reveals the children, except undefined and false. */
-  cue: string | number | boolean | undefined;
-  /** Also scrolls back, to show all that fits of what is above them. */
-  fromTop?: boolean;
-  children: ReactNode;
-}
+/** Each new value reveals, except undefined and false. */
+type Cue = string | number | boolean | undefined;
 
-/** Scrolls no further than it takes to show its children, or their top if they don't fit. */
-export function Revealed({cue = false, fromTop = false, children}: RevealedProps) {
+/** Returns the ref to give the view that `cue` reveals. */
+function useReveal(cue: Cue = false, fromTop = false) {
   const reveal = use(RevealContext);
   const part = useRef<View>(null);
 
@@ -68,6 +66,36 @@ export function Revealed({cue = false, fromTop = false, children}: RevealedProps
   useEffect(() => {
     if (cue !== false) onCue();
   }, [cue]);
+  return part;
+}
+
+export type FieldRef = Ref<{focus: () => void}>;
+
+/**
+ * react-hook-form calls `focus` on the first invalid field at every submit. This then reveals the
+ * whole field, once its error has rendered. Returns the ref to give the field's outer view.
+ */
+export function useRevealOnFocus(fieldRef: FieldRef | undefined, onFocus: () => void) {
+  const [focusCount, setFocusCount] = useState(0);
+  useImperativeHandle(fieldRef, () => ({
+    focus() {
+      onFocus();
+      setFocusCount(count => count + 1);
+    },
+  }));
+  return useReveal(focusCount > 0 && focusCount);
+}
+
+interface RevealedProps {
+  cue: Cue;
+  /** Also scrolls back, to show all that fits of what is above them. */
+  fromTop?: boolean;
+  children: ReactNode;
+}
+
+/** Scrolls no further than it takes to show its children, or their top if they don't fit. */
+export function Revealed({cue, fromTop, children}: RevealedProps) {
+  const part = useReveal(cue, fromTop);
 
   return (
     <View ref={part} collapsable={false} style={styles.part}>

@@ -2,19 +2,21 @@ import Eye from 'lucide-react-native/icons/eye';
 import EyeOff from 'lucide-react-native/icons/eye-off';
 import {useEffect, useRef, useState} from 'react';
 import {useTranslation} from 'react-i18next';
-import {Keyboard, View} from 'react-native';
+import {Keyboard, type TextInput, View} from 'react-native';
 import {makeStyles, radii, space} from '@/theme';
 import {AppText} from './AppText';
 import {BareInput, type BareInputProps} from './BareInput';
 import {FieldError} from './FieldError';
 import {IconButton} from './IconButton';
+import {type FieldRef, useRevealOnFocus} from './Revealed';
 import {useScrollTo} from './ScrollArea';
 
 /** There is no `maxLength`, which would cut pasted text without a word. */
 export interface TextFieldProps extends Omit<
   BareInputProps,
-  'maxLength' | 'onFocus' | 'secureTextEntry' | 'style'
+  'maxLength' | 'onFocus' | 'ref' | 'secureTextEntry' | 'style'
 > {
+  ref?: FieldRef;
   label: string;
   hint?: string;
   error?: string;
@@ -24,6 +26,7 @@ export interface TextFieldProps extends Omit<
 }
 
 export function TextField({
+  ref,
   label,
   hint,
   error,
@@ -36,15 +39,17 @@ export function TextField({
   const styles = useStyles();
   const [isFocused, setFocused] = useState(false);
   const [isRevealed, setRevealed] = useState(false);
-  const field = useRef<View>(null);
+  const textInput = useRef<TextInput>(null);
+  const field = useRevealOnFocus(ref, () => textInput.current?.focus());
   const scrollTo = useScrollTo();
 
-  // iOS lifts a field of one line over the keyboard, but leaves one of several lines under it.
+  // The system lifts one line over the keyboard, and leaves further lines or an error under it.
+  const isTall = Boolean(input.multiline) || Boolean(error);
   useEffect(() => {
-    if (!isFocused || !input.multiline) return undefined;
+    if (!isFocused || !isTall) return undefined;
     const shown = Keyboard.addListener('keyboardDidShow', () => scrollTo(field.current));
     return () => shown.remove();
-  }, [isFocused, input.multiline, scrollTo]);
+  }, [isFocused, isTall, scrollTo]);
 
   return (
     <View ref={field} collapsable={false} style={styles.field}>
@@ -54,6 +59,7 @@ export function TextField({
       </AppText>
       <View style={[styles.frame, isFocused && styles.focused, Boolean(error) && styles.invalid]}>
         <BareInput
+          ref={textInput}
           aria-label={label}
           aria-invalid={Boolean(error)}
           accessibilityHint={error ?? hint}

@@ -1,23 +1,26 @@
 import Check from 'lucide-react-native/icons/check';
-import {View} from 'react-native';
+import {Keyboard, View} from 'react-native';
 import {makeStyles, sizes, space} from '@/theme';
 import {AppText} from './AppText';
 import {FieldError} from './FieldError';
 import {Icon} from './Icon';
+import {type FieldRef, useRevealOnFocus} from './Revealed';
 import {Tappable} from './Tappable';
 
 interface TickBoxProps {
+  ref?: FieldRef;
   label: string;
   checked: boolean;
   onChange: (checked: boolean) => unknown;
   error?: string;
 }
 
-export function TickBox({label, checked, onChange, error}: TickBoxProps) {
+export function TickBox({ref, label, checked, onChange, error}: TickBoxProps) {
   const styles = useStyles();
+  const field = useRevealOnFocus(ref, () => Keyboard.dismiss());
 
   return (
-    <View>
+    <View ref={field} collapsable={false}>
       <Tappable
         role="checkbox"
         aria-checked={checked}
