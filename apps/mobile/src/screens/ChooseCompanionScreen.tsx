@@ -1,6 +1,7 @@
 import {useNavigation} from '@react-navigation/native';
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
+import {useSeenThrough} from '@/components/auth/useSeenThrough';
 import {Button, ErrorNotice, Page} from '@/components/core';
 import {CompanionGrid} from '@/components/profile/CompanionGrid';
 import {WaysOut} from '@/components/profile/WaysOut';
@@ -14,9 +15,9 @@ export default function ChooseCompanionScreen() {
   const [companion, setCompanion] = useState(current);
   const saving = useEditProfileMutation();
   const isFirst = current === null;
-
-  const save = () =>
-    saving.mutate({companion}, {onSuccess: isFirst ? undefined : () => navigation.goBack()});
+  useSeenThrough(saving, () => {
+    if (navigation.canGoBack()) navigation.goBack();
+  });
 
   return (
     <Page
@@ -30,7 +31,7 @@ export default function ChooseCompanionScreen() {
             label={t(isFirst ? 'common.continue' : 'common.save')}
             disabled={companion === null}
             busy={saving.isPending}
-            onPress={save}
+            onPress={() => saving.mutate({companion})}
           />
         </>
       }>

@@ -3,43 +3,47 @@ import {LIMITS} from '@kelpling/rules';
 import {FormProvider, useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
 import {BirthFields} from '@/components/auth/BirthFields';
-import {BLANK_PROFILE, signUpForm} from '@/components/auth/forms';
+import {BLANK_PROFILE, signUpForm, toProfileValues} from '@/components/auth/forms';
+import {InfoLinks} from '@/components/auth/InfoLinks';
 import {LOGIN_INPUT, NEW_PASSWORD_INPUT, nextKey} from '@/components/auth/inputs';
 import {LanguageField} from '@/components/auth/LanguageField';
-import {PrivacyButton} from '@/components/auth/PrivacyButton';
+import {NicknameButton} from '@/components/auth/NicknameButton';
+import {RulesField} from '@/components/auth/RulesField';
+import {useOpenCodeScreen} from '@/components/auth/useOpenCodeScreen';
 import {Button, ErrorNotice, FormField, LeaveGuard, Page} from '@/components/core';
-import {DisplayNameField} from '@/components/profile/DisplayNameField';
-import type {ScreenProps} from '@/navigation/routes';
+import {DisplayNameField, isDisplayNameRefusal} from '@/components/profile/DisplayNameField';
 import {useSignUpMutation} from '@/queries/auth';
+import {useVerification} from '@/stores/verification';
 
-export default function CreateAccountScreen({navigation}: ScreenProps<'CreateAccount'>) {
+/** After a restart, the values of the sign-up that waits for its code. */
+function getDefaultValues() {
+  const {email = '', profile} = useVerification.getState().pending ?? {};
+  return {...(profile ? toProfileValues(profile) : BLANK_PROFILE), email, password: ''};
+}
+
+export default function CreateAccountScreen() {
   const {t} = useTranslation();
   const form = useForm({
     resolver: zodResolver(signUpForm),
-    defaultValues: {...BLANK_PROFILE, email: '', password: ''},
+    defaultValues: getDefaultValues(),
   });
   const {control, setFocus, formState} = form;
   const signUp = useSignUpMutation();
-
-  const submit = form.handleSubmit(account =>
-    signUp.mutate(account, {
-      onSuccess({needsCode}) {
-        if (needsCode) navigation.navigate('EnterCode', {purpose: 'confirm', email: account.email});
-      },
-    }),
-  );
+  const openCodeScreen = useOpenCodeScreen();
+  const submit = form.handleSubmit(account => signUp.mutate(account, {onSuccess: openCodeScreen}));
 
   return (
     <Page
       title={t('auth.createAccount')}
       footer={
         <>
-          <ErrorNotice error={signUp.error} />
+          {!isDisplayNameRefusal(signUp.error) && <ErrorNotice error={signUp.error} />}
           <Button label={t('auth.createAccount')} busy={signUp.isPending} onPress={submit} />
         </>
       }>
       <FormProvider {...form}>
-        <DisplayNameField {...nextKey(() => setFocus('email'))} />
+        <DisplayNameField failure={signUp.error} {...nextKey(() => setFocus('email'))} />
+        <NicknameButton />
         <FormField
           control={control}
           name="email"
@@ -56,9 +60,10 @@ export default function CreateAccountScreen({navigation}: ScreenProps<'CreateAcc
           {...nextKey(() => setFocus('birthMonth'))}
         />
         <BirthFields />
+        <LanguageField />
+        <RulesField />
       </FormProvider>
-      <LanguageField />
-      <PrivacyButton />
+      <InfoLinks />
       <LeaveGuard unsaved={formState.isDirty && !signUp.isSuccess} />
     </Page>
   );

@@ -4,15 +4,15 @@ import {MailedTo} from '@/components/auth/MailedTo';
 import {ResendButton} from '@/components/auth/ResendButton';
 import {Page} from '@/components/core';
 import type {ScreenProps} from '@/navigation/routes';
-import {useVerifyCodeMutation} from '@/queries/auth';
+import {useVerifyCodeMutation} from '@/queries/verification';
 
 export default function EnterCodeScreen({navigation, route}: ScreenProps<'EnterCode'>) {
   const {purpose, email} = route.params;
   const {t} = useTranslation();
   const verifying = useVerifyCodeMutation(purpose, email);
 
-  const onVerified = (userId: string) => {
-    if (purpose === 'recover') navigation.replace('NewPassword', {userId});
+  const onVerified = ({userId, needsPassword}: {userId: string; needsPassword: boolean}) => {
+    if (needsPassword) navigation.replace('NewPassword', {userId, purpose});
   };
 
   return (

@@ -3,11 +3,13 @@ import {FormProvider, useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
 import {BirthFields} from '@/components/auth/BirthFields';
 import {BLANK_PROFILE, profileForm} from '@/components/auth/forms';
+import {InfoLinks} from '@/components/auth/InfoLinks';
 import {nextKey} from '@/components/auth/inputs';
 import {LanguageField} from '@/components/auth/LanguageField';
-import {PrivacyButton} from '@/components/auth/PrivacyButton';
+import {NicknameButton} from '@/components/auth/NicknameButton';
+import {RulesField} from '@/components/auth/RulesField';
 import {Button, ErrorNotice, Page} from '@/components/core';
-import {DisplayNameField} from '@/components/profile/DisplayNameField';
+import {DisplayNameField, isDisplayNameRefusal} from '@/components/profile/DisplayNameField';
 import {WaysOut} from '@/components/profile/WaysOut';
 import {useCreateProfileMutation} from '@/queries/profile/mutations';
 
@@ -24,16 +26,18 @@ export default function FinishProfileScreen() {
       subtitle={t('profile.finish.text')}
       footer={
         <>
-          <ErrorNotice error={saving.error} />
+          {!isDisplayNameRefusal(saving.error) && <ErrorNotice error={saving.error} />}
           <Button label={t('common.continue')} busy={saving.isPending} onPress={submit} />
         </>
       }>
       <FormProvider {...form}>
-        <DisplayNameField {...nextKey(() => form.setFocus('birthMonth'))} />
+        <DisplayNameField failure={saving.error} {...nextKey(() => form.setFocus('birthMonth'))} />
+        <NicknameButton />
         <BirthFields />
+        <LanguageField />
+        <RulesField />
       </FormProvider>
-      <LanguageField />
-      <PrivacyButton />
+      <InfoLinks />
       <WaysOut />
     </Page>
   );

@@ -2,16 +2,20 @@ import {useTranslation} from 'react-i18next';
 import {NewPasswordForm} from '@/components/auth/NewPasswordForm';
 import {AppText, Page} from '@/components/core';
 import type {ScreenProps} from '@/navigation/routes';
-import {useFinishRecoveryMutation} from '@/queries/auth';
+import {useSetPasswordMutation} from '@/queries/verification';
 
-/** The last step of "Forgot password". */
+/** Follows a code: in a recovery, or when the app can't know that the account has the user's password. */
 export default function NewPasswordScreen({route}: ScreenProps<'NewPassword'>) {
   const {t} = useTranslation();
-  const saving = useFinishRecoveryMutation(route.params.userId);
+  const {userId, purpose} = route.params;
+  const saving = useSetPasswordMutation(userId);
+  const isRecovery = purpose === 'recover';
 
   return (
-    <Page title={t('auth.newPassword.title')}>
-      <AppText>{t('auth.newPassword.text')}</AppText>
+    <Page title={t(isRecovery ? 'auth.newPassword.title' : 'auth.newPassword.confirmedTitle')}>
+      <AppText>
+        {t(isRecovery ? 'auth.newPassword.text' : 'auth.newPassword.confirmedText')}
+      </AppText>
       <NewPasswordForm saving={saving} />
     </Page>
   );

@@ -3,20 +3,22 @@ import {useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
 import {addressForm} from '@/components/auth/forms';
 import {goKey, LOGIN_INPUT} from '@/components/auth/inputs';
+import {useOpenCodeScreen} from '@/components/auth/useOpenCodeScreen';
 import {AppText, Button, ErrorNotice, FormField, Page} from '@/components/core';
 import type {ScreenProps} from '@/navigation/routes';
 import {useMailCodeMutation} from '@/queries/auth';
 
-export default function RequestCodeScreen({navigation, route}: ScreenProps<'RequestCode'>) {
+export default function RequestCodeScreen({route}: ScreenProps<'RequestCode'>) {
   const {purpose, identifier} = route.params;
   const {t} = useTranslation();
   const {control, handleSubmit} = useForm({
     resolver: zodResolver(addressForm),
     defaultValues: {email: identifier},
   });
-  const mailing = useMailCodeMutation(purpose);
+  const mailing = useMailCodeMutation();
+  const openCodeScreen = useOpenCodeScreen();
   const submit = handleSubmit(({email}) =>
-    mailing.mutate(email, {onSuccess: () => navigation.navigate('EnterCode', {purpose, email})}),
+    mailing.mutate({purpose, email}, {onSuccess: openCodeScreen}),
   );
 
   return (

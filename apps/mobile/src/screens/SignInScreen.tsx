@@ -1,6 +1,6 @@
 import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
-import {PrivacyButton} from '@/components/auth/PrivacyButton';
+import {InfoLinks} from '@/components/auth/InfoLinks';
 import {SignInForm} from '@/components/auth/SignInForm';
 import {Welcome} from '@/components/auth/Welcome';
 import {Button, InlineNotice, Page} from '@/components/core';
@@ -25,7 +25,7 @@ export default function SignInScreen({navigation}: ScreenProps<'SignIn'>) {
           label={t('auth.createAccount')}
           onPress={() => navigation.navigate('CreateAccount')}
         />
-        <PrivacyButton />
+        <InfoLinks />
       </View>
     </Page>
   );

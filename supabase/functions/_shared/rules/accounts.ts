@@ -42,7 +42,11 @@ export function secretField(min: number, tooShort: ErrorCode) {
     );
 }
 
-export const passwordField = secretField(LIMITS.passwordMin, 'password_too_short');
+/** Outer spaces come from keyboards and pasting, and can't be seen in a masked field. */
+export const passwordField = z
+  .string()
+  .trim()
+  .pipe(secretField(LIMITS.passwordMin, 'password_too_short'));
 
 export function studentEmail(username: string): string {
   return `${foldText(username)}@${STUDENT_DOMAIN}`;

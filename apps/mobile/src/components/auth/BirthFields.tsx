@@ -1,23 +1,14 @@
-import {useImperativeHandle} from 'react';
-import {useController, useFormContext, useWatch} from 'react-hook-form';
+import {useFormContext, useWatch} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
-import {Keyboard} from 'react-native';
-import {AppText, FormField, Grid, TickBox} from '@/components/core';
-import {useErrorText} from '@/i18n';
+import {AppText, FormField, Grid} from '@/components/core';
 import {type ProfileValues, readBirth} from './forms';
+import {FormTickBox} from './FormTickBox';
 import {nextKey} from './inputs';
 
 export function BirthFields() {
   const {t} = useTranslation();
-  const errorText = useErrorText();
   const {control, setFocus} = useFormContext<ProfileValues>();
   const [birthMonth, birthYear] = useWatch({control, name: ['birthMonth', 'birthYear']});
-  const {
-    field: {ref, value, onChange},
-    fieldState: {error},
-  } = useController({control, name: 'guardianAgrees'});
-  // The form focuses what it refuses. For the tick, that means uncovering it.
-  useImperativeHandle(ref, () => ({focus: () => Keyboard.dismiss()}));
 
   return (
     <>
@@ -42,14 +33,11 @@ export function BirthFields() {
       <AppText variant="caption" tone="muted">
         {t('auth.birth.why')}
       </AppText>
-      {readBirth({birthMonth, birthYear})?.needsGuardian && (
-        <TickBox
-          label={t('auth.birth.guardian')}
-          checked={value}
-          onChange={onChange}
-          error={error && errorText(error.message)}
-        />
-      )}
+      <FormTickBox
+        name="guardianAgrees"
+        label={t('auth.birth.guardian')}
+        hidden={!readBirth({birthMonth, birthYear})?.needsGuardian}
+      />
     </>
   );
 }

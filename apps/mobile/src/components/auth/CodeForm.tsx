@@ -8,13 +8,13 @@ import {codeForm} from './forms';
 import {goKey} from './inputs';
 import {useSeenThrough} from './useSeenThrough';
 
-interface CodeFormProps {
-  verifying: UseMutationResult<string, Error, string>;
-  onVerified: (userId: string) => void;
+interface CodeFormProps<Result> {
+  verifying: UseMutationResult<Result, Error, string>;
+  onVerified: (result: Result) => void;
 }
 
 /** Sends a code as soon as it is whole, whether typed, pasted or filled in by the system. */
-export function CodeForm({verifying, onVerified}: CodeFormProps) {
+export function CodeForm<Result>({verifying, onVerified}: CodeFormProps<Result>) {
   const {t} = useTranslation();
   const {control, handleSubmit} = useForm({
     resolver: zodResolver(codeForm),

@@ -1,5 +1,4 @@
 import {zodResolver} from '@hookform/resolvers/zod';
-import {signInEmail} from '@kelpling/rules';
 import {useNavigation} from '@react-navigation/native';
 import {useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
@@ -8,6 +7,7 @@ import type {Routes} from '@/navigation/routes';
 import {useSignInMutation} from '@/queries/auth';
 import {signInForm} from './forms';
 import {goKey, LOGIN_INPUT, nextKey, PASSWORD_INPUT} from './inputs';
+import {useOpenCodeScreen} from './useOpenCodeScreen';
 
 export function SignInForm() {
   const {t} = useTranslation();
@@ -17,14 +17,10 @@ export function SignInForm() {
     defaultValues: {identifier: '', password: ''},
   });
   const signIn = useSignInMutation();
+  const openCodeScreen = useOpenCodeScreen();
 
-  const submit = handleSubmit(typed =>
-    signIn.mutate(typed, {
-      onSuccess({needsCode}) {
-        const email = signInEmail(typed.identifier);
-        if (needsCode) navigation.navigate('EnterCode', {purpose: 'confirm', email});
-      },
-    }),
+  const submit = handleSubmit(credentials =>
+    signIn.mutate(credentials, {onSuccess: openCodeScreen}),
   );
   const askForCode = (purpose: Routes['RequestCode']['purpose']) =>
     navigation.navigate('RequestCode', {purpose, identifier: getValues('identifier')});

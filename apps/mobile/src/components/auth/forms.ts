@@ -3,17 +3,20 @@ import {
   emailField,
   isUsername,
   needsGuardian,
+  normalizeDigits,
   passwordField,
 } from '@kelpling/rules';
 import {z} from 'zod/v3';
 import {getToday} from '@/lib/clock';
 import type {TextKey} from '@/i18n';
+import type {NewProfile} from '@/types/auth';
 
 /** `otp_length` in the project's Auth settings. */
 const CODE_LENGTH = 6;
 
 const say = (key: TextKey) => key;
 const filled = z.string().trim().min(1, 'required');
+const rulesAcceptance = z.boolean().refine(Boolean, say('help.rules.required'));
 const knownPassword = z.string().min(1, 'required');
 
 export const signInForm = z.object({identifier: filled, password: knownPassword});
@@ -24,7 +27,7 @@ export const addressForm = z.object({
 
 /** A pasted email holds other numbers too, such as how long its code lasts. */
 function codeIn(typed: string): string {
-  const numbers = typed.split(/\D+/);
+  const numbers = normalizeDigits(typed).split(/\D+/);
   return numbers.find(digits => digits.length === CODE_LENGTH) ?? numbers.join('');
 }
 
@@ -36,25 +39,31 @@ export const codeForm = z.object({
 });
 
 export const newPasswordForm = z
-  .object({current: knownPassword.optional(), password: passwordField, repeated: z.string()})
+  .object({
+    current: knownPassword.optional(),
+    password: passwordField,
+    repeated: z.string().trim(),
+    acceptsRules: rulesAcceptance.optional(),
+  })
   .refine(({password, repeated}) => password === repeated, {
     path: ['repeated'],
     message: say('auth.newPassword.mismatch'),
   });
 
+const createDigitsSchema = (pattern: RegExp, message: TextKey) =>
+  z
+    .string()
+    .transform(typed => normalizeDigits(typed).trim())
+    .refine(digits => pattern.test(digits), message);
+
 const birthFields = z.object({
-  birthMonth: z
-    .string()
-    .trim()
-    .regex(/^(0?[1-9]|1[0-2])$/, say('auth.birth.invalidMonth')),
-  birthYear: z
-    .string()
-    .trim()
-    .regex(/^(19|20)\d\d$/, say('auth.birth.invalidYear')),
+  birthMonth: createDigitsSchema(/^(0?[1-9]|1[0-2])$/, 'auth.birth.invalidMonth'),
+  birthYear: createDigitsSchema(/^(19|20)\d\d$/, 'auth.birth.invalidYear'),
 });
 type Birth = z.infer<typeof birthFields>;
 
-const joined = ({birthYear, birthMonth}: Birth) => `${birthYear}-${birthMonth.padStart(2, '0')}`;
+const formatYearMonth = ({birthYear, birthMonth}: Birth) =>
+  `${birthYear}-${birthMonth.padStart(2, '0')}`;
 
 /** What the typed month and year say, or null until both can be read. */
 export function readBirth(typed: Birth) {
@@ -62,7 +71,7 @@ export function readBirth(typed: Birth) {
   if (!data) return null;
 
   const today = getToday();
-  const yearMonth = joined(data);
+  const yearMonth = formatYearMonth(data);
   const isFuture = yearMonth > today;
   return {isFuture, needsGuardian: !isFuture && needsGuardian(yearMonth, today)};
 }
@@ -70,6 +79,7 @@ export function readBirth(typed: Birth) {
 const profileFields = birthFields.extend({
   displayName: displayNameField,
   guardianAgrees: z.boolean(),
+  acceptsRules: rulesAcceptance,
 });
 export type ProfileValues = z.input<typeof profileFields>;
 
@@ -78,7 +88,15 @@ export const BLANK_PROFILE: ProfileValues = {
   birthMonth: '',
   birthYear: '',
   guardianAgrees: false,
+  acceptsRules: false,
 };
+
+/** The values of a form that was submitted as `profile`. */
+export function toProfileValues({displayName, birthYearMonth}: NewProfile): ProfileValues {
+  const [birthYear = '', birthMonth = ''] = birthYearMonth.split('-');
+  const guardianAgrees = needsGuardian(birthYearMonth, getToday());
+  return {displayName, birthMonth, birthYear, guardianAgrees, acceptsRules: true};
+}
 
 function checkAge(values: ProfileValues, context: z.RefinementCtx) {
   const birth = readBirth(values);
@@ -91,14 +109,14 @@ function checkAge(values: ProfileValues, context: z.RefinementCtx) {
   }
 }
 
-const withBirthYearMonth = <Values extends Birth>(values: Values) => ({
-  ...values,
-  birthYearMonth: joined(values),
+const toNewProfile = (values: ProfileValues): NewProfile => ({
+  displayName: values.displayName,
+  birthYearMonth: formatYearMonth(values),
 });
 
-export const profileForm = profileFields.superRefine(checkAge).transform(withBirthYearMonth);
+export const profileForm = profileFields.superRefine(checkAge).transform(toNewProfile);
 
 export const signUpForm = profileFields
   .extend({email: filled.pipe(emailField), password: passwordField})
   .superRefine(checkAge)
-  .transform(withBirthYearMonth);
+  .transform(({email, password, ...values}) => ({email, password, profile: toNewProfile(values)}));

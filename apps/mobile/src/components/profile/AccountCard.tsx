@@ -1,5 +1,6 @@
 import {useNavigation} from '@react-navigation/native';
 import KeyRound from 'lucide-react-native/icons/key-round';
+import LifeBuoy from 'lucide-react-native/icons/life-buoy';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import Trash from 'lucide-react-native/icons/trash';
 import {useTranslation} from 'react-i18next';
@@ -15,6 +16,11 @@ export function AccountCard() {
         leading={<IconTile icon={KeyRound} size="small" />}
         title={t('profile.password.change')}
         onPress={() => navigation.navigate('ChangePassword')}
+      />
+      <ListRow
+        leading={<IconTile icon={LifeBuoy} size="small" />}
+        title={t('help.title')}
+        onPress={() => navigation.navigate('Help')}
       />
       <ListRow
         leading={<IconTile icon={ShieldCheck} size="small" />}

@@ -1,13 +1,13 @@
 import type {Profile} from '@kelpling/rules';
 import {useMutation} from '@tanstack/react-query';
-import {changePassword, checkPassword} from '@/api/auth';
+import {changePassword, isCurrentPassword} from '@/api/auth';
 import type {Client} from '@/api/clients';
-import {createProfile, editProfile, type ProfileChanges} from '@/api/profile';
+import {acceptRules, createProfile, editProfile, type ProfileChanges} from '@/api/profile';
 import {shownLanguage} from '@/stores/language';
 import {choose, usePreferences} from '@/stores/preferences';
 import {useSession} from '@/stores/session';
 import type {NewProfile, PasswordChange} from '@/types/auth';
-import {hasFailureCode} from '@/types/failure';
+import {Failure, hasFailureCode} from '@/types/failure';
 import {useAccount} from '../account';
 import {markLeaderboardsStale} from '../leaderboard';
 import {markMemberListsStale} from '../members';
@@ -22,6 +22,7 @@ export const PROFILE_MUTATION_SCOPE = {id: 'profile'};
 export async function submitNewProfile(client: Client, form: NewProfile): Promise<Profile> {
   const {language} = usePreferences.getState();
   if (language) choose({language});
+  await acceptRules(client);
   return createProfile(client, form, shownLanguage());
 }
 
@@ -48,11 +49,18 @@ export function useEditProfileMutation() {
 }
 
 export function useChangePasswordMutation() {
-  const {userId, queryClient} = useAccount();
+  const {userId, client, queryClient} = useAccount();
   const {email, username} = useProfile();
+  const identifier = username ?? email ?? '';
+
   return useMutation({
-    async mutationFn({current, password}: PasswordChange) {
-      if (current !== undefined) await checkPassword(username ?? email ?? '', current);
+    async mutationFn({current, password, acceptsRules}: PasswordChange) {
+      if (current !== undefined && !(await isCurrentPassword(identifier, current))) {
+        // An earlier attempt whose reply was lost may have made this change already.
+        if (await isCurrentPassword(identifier, password)) return;
+        throw new Failure('wrong_current_password');
+      }
+      if (acceptsRules) await acceptRules(client);
       await changePassword(userId, password);
     },
     onError(error) {

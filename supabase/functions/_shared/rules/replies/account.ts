@@ -1,10 +1,8 @@
 import {z} from 'zod/v3';
 import {COMPANIONS, DISTANCE_UNITS, LANGUAGES, ROLES, THEMES} from '../vocabulary.ts';
+import {profileSafetyFields} from './safety.ts';
 
-/**
- * From `my_profile()` (null before there is one), `create_profile(display_name, birth_year_month,
- * language)` and `update_profile(display_name?, companion?, language?, language_overridden?, theme?)`.
- */
+/** From `my_profile` (null before there is one), `create_profile` and `update_profile`. */
 export const profileReply = z.object({
   id: z.string(),
   email: z.string().nullable(),
@@ -20,5 +18,6 @@ export const profileReply = z.object({
   distanceUnit: z.enum(DISTANCE_UNITS).catch('km'),
   mustChangePassword: z.boolean(),
   deletionUnderWay: z.boolean(),
+  ...profileSafetyFields,
 });
 export type Profile = z.infer<typeof profileReply>;

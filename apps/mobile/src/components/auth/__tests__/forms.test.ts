@@ -12,6 +12,7 @@ const born = (birthMonth, birthYear, guardianAgrees = false) => ({
   birthMonth,
   birthYear,
   guardianAgrees,
+  acceptsRules: true,
 });
 
 beforeAll(() => jest.useFakeTimers({now: new Date(2027, 0, 7)}));
@@ -19,6 +20,14 @@ afterAll(() => jest.useRealTimers());
 
 test.each(['3', '03', ' 3 '])('reads the birth month "%s"', month => {
   expect(profileForm.parse(born(month, '2008 ')).birthYearMonth).toBe('2008-03');
+});
+
+test.each([
+  ['٣', '٢٠٠٨'],
+  ['۰۳', '۲۰۰۸'],
+  ['３', '２００８'],
+])('reads a birth in %s/%s, in the digits of another script', (month, year) => {
+  expect(profileForm.parse(born(month, year)).birthYearMonth).toBe('2008-03');
 });
 
 test.each([
@@ -52,6 +61,8 @@ test.each([
   '012345',
   ' 012 345\n',
   '012-345',
+  '٠١٢٣٤٥',
+  '०१२ ३४५',
   '012\u00a0345',
   '012345 · Kelpling',
   '012345\nIt works for 15 minutes.',
@@ -70,6 +81,6 @@ test.each([
 });
 
 test('takes a new password only when it is typed the same twice', () => {
-  const typed = {password: 'kelp forest', repeated: 'kelp forest '};
+  const typed = {password: 'kelp forest', repeated: 'kelp forests'};
   expect(problems(newPasswordForm, typed)).toEqual({repeated: 'auth.newPassword.mismatch'});
 });
