@@ -4,7 +4,7 @@ import {
   type BrowserContextOptions,
   expect,
 } from '@playwright/test';
-import {findChromium} from './chromium';
+import {findSystemChromium} from '../../scripts/chromium';
 import {onOutsideRequest, openDeadEnd} from './networkGuard';
 import {Phone} from './phone';
 
@@ -28,7 +28,7 @@ function watch(context: BrowserContext, faults: Faults): BrowserContext {
 
 export const test = base.extend<Fixtures>({
   launchOptions: async ({launchOptions}, use) => {
-    const executablePath = findChromium();
+    const executablePath = findSystemChromium();
     const deadEnd = await openDeadEnd();
     const args = ['--disable-background-networking', ...deadEnd.chromiumArgs];
     await use({...launchOptions, executablePath, args});
