@@ -13,6 +13,10 @@ const LENGTH_GUESSERS = {
   'most ordinary in length': lengths => deviations(lengths).map(deviation => -deviation),
 };
 
+/** A digit, or a number or ratio in words. */
+const QUANTITY =
+  /\d|\b(half|twice|double|times|(third|quarter|fifth|tenth|twentieth)s?|in (four|ten))\b/i;
+
 let questions;
 
 beforeAll(async () => {
@@ -32,14 +36,21 @@ function distanceFromChance(rate) {
   return Math.abs(mean(gains));
 }
 
-test('the bank holds at least 80 questions', () => {
-  expect(questions.length).toBeGreaterThanOrEqual(80);
+test('the bank holds at least 220 active questions', () => {
+  expect(questions.length).toBeGreaterThanOrEqual(220);
 });
 
-test.each(CATEGORIES)('%s has at least 15 questions', category => {
+test.each(CATEGORIES)('%s has at least 40 questions', category => {
   const inCategory = questions.filter(question => question.category === category);
 
-  expect(inCategory.length).toBeGreaterThanOrEqual(15);
+  expect(inCategory.length).toBeGreaterThanOrEqual(40);
+});
+
+test('at most a third of the questions have mostly numbers as choices', () => {
+  const isNumeric = ({choices}) =>
+    choices.filter(choice => QUANTITY.test(choice.en)).length >= choices.length / 2;
+
+  expect(questions.filter(isNumeric).length).toBeLessThanOrEqual(questions.length / 3);
 });
 
 test('every question is worth 10 points', () => {
