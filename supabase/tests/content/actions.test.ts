@@ -5,6 +5,7 @@ import {CATEGORIES, checkAmount, score} from '@kelpling/rules';
 import {idsWhere, shippedActions, shippedQuestions} from './rows';
 
 const ESTIMATES_PAGE = join(__dirname, '../../../docs/estimates.md');
+const ICON_MODULE = join(__dirname, '../../../apps/mobile/src/components/core/ActionIcon.tsx');
 const ID_THEN_WORKING = /^\| `(\w+)` +\| ([\d .+−×÷()]+)\|/gm;
 
 let actions;
@@ -57,6 +58,32 @@ test('every action starts with an active question of its category', async () => 
 
 test.each(['bonus_question_id', 'position'])('no two actions share a %s', column => {
   expect(new Set(actions.map(action => action[column])).size).toBe(actions.length);
+});
+
+test.each([
+  ['meat_free_meal', 2, ['plant_meal', 'veggie_burger', 'veggie_meal']],
+  ['garment', 4, ['mend_clothes', 'secondhand_clothes']],
+])('the limit group %s allows %i a day', (limitGroup, maxPerDay, expectedIds) => {
+  const isMember = action =>
+    action.limit_group === limitGroup && Number(action.max_per_day) === maxPerDay;
+
+  expect(idsWhere(actions, isMember).sort()).toEqual(expectedIds);
+});
+
+test('the actions of a limit group have the same max_per_day', () => {
+  const hasOtherLimit = action =>
+    action.limit_group !== null &&
+    actions.some(
+      other => other.limit_group === action.limit_group && other.max_per_day !== action.max_per_day,
+    );
+
+  expect(idsWhere(actions, hasOtherLimit)).toEqual([]);
+});
+
+test('the app imports the icon of every action', () => {
+  const iconModule = readFileSync(ICON_MODULE, 'utf8');
+
+  expect(idsWhere(actions, action => !iconModule.includes(`/icons/${action.icon}'`))).toEqual([]);
 });
 
 test('every CO₂ factor is its documented working, rounded down by less than a tenth', () => {

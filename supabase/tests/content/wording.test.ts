@@ -12,6 +12,8 @@ const SLIPS = [
   ['a closing mark that nothing opened', ['es'], /(^|\?)[^¿]*\?|(^|!)[^¡]*!/],
 ];
 
+const MAX_SHORT_NAME_LENGTH = 14;
+
 let actions;
 let questions;
 let entries;
@@ -66,6 +68,16 @@ describe.each(LANGUAGES)('in %s', language => {
   test('no action name or question appears twice', () => {
     expect(hasRepeats(read(actions.map(action => action.name)))).toBe(false);
     expect(hasRepeats(read(questions.map(question => question.text)))).toBe(false);
+  });
+
+  test('no short name appears twice', () => {
+    expect(hasRepeats(read(actions.map(action => action.short_name)))).toBe(false);
+  });
+
+  test('every short name fits a half-width tile', () => {
+    const isTooLong = action => action.short_name[language].length > MAX_SHORT_NAME_LENGTH;
+
+    expect(idsWhere(actions, isTooLong)).toEqual([]);
   });
 
   test('every explanation is a sentence or two', () => {

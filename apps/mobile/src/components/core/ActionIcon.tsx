@@ -23,15 +23,19 @@ import Lightbulb from 'lucide-react-native/icons/lightbulb';
 import LightbulbOff from 'lucide-react-native/icons/lightbulb-off';
 import Luggage from 'lucide-react-native/icons/luggage';
 import Milk from 'lucide-react-native/icons/milk';
+import Newspaper from 'lucide-react-native/icons/newspaper';
+import Power from 'lucide-react-native/icons/power';
 import Recycle from 'lucide-react-native/icons/recycle';
 import Salad from 'lucide-react-native/icons/salad';
 import Scooter from 'lucide-react-native/icons/scooter';
 import Shirt from 'lucide-react-native/icons/shirt';
+import ShoppingBag from 'lucide-react-native/icons/shopping-bag';
 import ShowerHead from 'lucide-react-native/icons/shower-head';
 import Smartphone from 'lucide-react-native/icons/smartphone';
 import Spool from 'lucide-react-native/icons/spool';
 import Sprout from 'lucide-react-native/icons/sprout';
 import Thermometer from 'lucide-react-native/icons/thermometer';
+import Toothbrush from 'lucide-react-native/icons/toothbrush';
 import TrainFront from 'lucide-react-native/icons/train-front';
 import TramFront from 'lucide-react-native/icons/tram-front';
 import Utensils from 'lucide-react-native/icons/utensils';
@@ -65,15 +69,19 @@ const DRAWINGS: Record<string, LucideIcon> = {
   'lightbulb-off': LightbulbOff,
   luggage: Luggage,
   milk: Milk,
+  newspaper: Newspaper,
+  power: Power,
   recycle: Recycle,
   salad: Salad,
   scooter: Scooter,
   shirt: Shirt,
+  'shopping-bag': ShoppingBag,
   'shower-head': ShowerHead,
   smartphone: Smartphone,
   spool: Spool,
   sprout: Sprout,
   thermometer: Thermometer,
+  toothbrush: Toothbrush,
   'train-front': TrainFront,
   'tram-front': TramFront,
   utensils: Utensils,
