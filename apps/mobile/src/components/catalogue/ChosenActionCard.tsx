@@ -2,7 +2,7 @@ import type {ActionType} from '@kelpling/rules';
 import Info from 'lucide-react-native/icons/info';
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
-import {ActionIcon, AppText, Card, IconButton, ListRow} from '@/components/core';
+import {AppText, Card, CategoryTile, IconButton, ListRow} from '@/components/core';
 import {useFormat} from '@/i18n';
 import {EstimateSheet} from './EstimateSheet';
 import {useRateText} from './useRateText';
@@ -16,9 +16,9 @@ export function ChosenActionCard({actionType}: {actionType: ActionType}) {
   return (
     <Card dense>
       <ListRow
-        leading={<ActionIcon name={actionType.icon} />}
+        leading={<CategoryTile actionType={actionType} />}
         title={localized(actionType.name)}
-        subtitle={rate.full}
+        subtitle={rate}
         trailing={
           <IconButton
             icon={Info}

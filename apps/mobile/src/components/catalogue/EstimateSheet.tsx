@@ -16,7 +16,7 @@ export function EstimateSheet({actionType, ...sheet}: EstimateSheetProps) {
   const {localized} = useFormat();
   const rate = useRateText(actionType);
   const facts = [
-    {term: t('catalogue.estimate.rate'), text: rate.full},
+    {term: t('catalogue.estimate.rate'), text: rate},
     {term: t('catalogue.estimate.comparedWith'), text: localized(actionType.comparedWith)},
     {term: t('catalogue.estimate.assumption'), text: localized(actionType.assumption)},
     {term: t('catalogue.estimate.source'), text: localized(actionType.source)},

@@ -1,38 +1,64 @@
-import {foldText} from '@kelpling/rules';
+import type {ActionType, Category, Language} from '@kelpling/rules';
+import MiniSearch, {type Query} from 'minisearch';
+import {getQueryWords, getStem, splitWords} from './searchTerms';
 
-/** A shorter word begins too many others: "can" is no stem of "canteen". */
-const SHORTEST_STEM = 4;
-/** Words that say nothing of what is meant, in the three languages, once folded. */
-const FILLER = /^(..?|the|and|for|from|with|les|des|une|avec|dans|pour|los|las|del|una|con|para)$/;
+const FIELD_BOOSTS = {shortName: 2, name: 1.5, searchWords: 1.5, category: 1};
+/** Results that score below this share of the best one match only an incidental word. */
+const MIN_RELATIVE_SCORE = 0.2;
 
-function wordsOf(text: string): string[] {
-  return foldText(text)
-    .split(/[\s'".,;:!?()/°-]+/)
-    .filter(Boolean);
+/** Shorter words are one edit away from too many others. */
+function getMaxEditDistance(word: string): number {
+  if (word.length < 4) return 0;
+  return word.length < 7 ? 1 : 2;
 }
 
-/** Half typed, or with an ending: "bik", "bikes" and "biked" all stand for "bike". */
-function standsFor(typed: string, word: string): boolean {
-  if (word.startsWith(typed)) return true;
-  return word.length >= SHORTEST_STEM ? typed.startsWith(word) : typed === `${word}s`;
+/** Two swapped letters are one typo, but two edits in MiniSearch's Levenshtein distance. */
+function listTranspositions(word: string): string[] {
+  return Array.from(
+    word.slice(1),
+    (letter, index) => word.slice(0, index) + letter + word.charAt(index) + word.slice(index + 2),
+  );
 }
 
-const lettersIn = (words: string[]) => words.join('').length;
-
-/** The items that hold most of what was typed, so that "I biked to school" finds cycling. */
-export function bestMatches<Item>(
-  text: string,
-  items: readonly Item[],
-  textsOf: (item: Item) => string[],
-): Item[] {
-  const typed = wordsOf(text);
-  const telling = typed.filter(word => !FILLER.test(word));
-  const sought = telling.length > 0 ? telling : typed;
-  const scores = items.map(item => {
-    const words = textsOf(item).flatMap(wordsOf);
-    return lettersIn(sought.filter(one => words.some(word => standsFor(one, word))));
+/** Returns a function that gives the action types matching a query, best first. */
+export function createActionSearch(
+  actionTypes: readonly ActionType[],
+  language: Language,
+  categoryNames: Record<Category, string>,
+): (query: string) => ActionType[] {
+  const getForms = (word: string) => [...new Set([word, getStem(word, language)])];
+  const index = new MiniSearch({
+    fields: Object.keys(FIELD_BOOSTS),
+    tokenize: splitWords,
+    processTerm: getForms,
+    searchOptions: {boost: FIELD_BOOSTS, processTerm: term => term},
   });
+  index.addAll(
+    actionTypes.map(actionType => ({
+      id: actionType.id,
+      shortName: actionType.shortName[language],
+      name: actionType.name[language],
+      searchWords: actionType.searchWords[language],
+      category: categoryNames[actionType.category],
+    })),
+  );
 
-  const best = Math.max(...scores, sought.length > 0 ? 1 : 0);
-  return items.filter((_, index) => scores[index] === best);
+  /** A word counts as incomplete or misspelled only if no stricter reading matches. */
+  function buildWordQuery(word: string): Query {
+    const candidates: Query[] = [
+      {queries: getForms(word)},
+      {queries: [word], prefix: true},
+      {queries: listTranspositions(word).map(variant => getStem(variant, language))},
+      {queries: getForms(word), fuzzy: getMaxEditDistance},
+    ];
+    return candidates.find(candidate => index.search(candidate).length > 0) ?? word;
+  }
+
+  return query => {
+    const results = index.search({queries: getQueryWords(query, language).map(buildWordQuery)});
+    const minScore = (results[0]?.score ?? 0) * MIN_RELATIVE_SCORE;
+    return results
+      .filter(result => result.score >= minScore)
+      .flatMap(result => actionTypes.filter(actionType => actionType.id === result.id));
+  };
 }
