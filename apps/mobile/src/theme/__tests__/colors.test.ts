@@ -15,6 +15,7 @@ const FILLS = ['accent', 'warm', 'danger', ...CATEGORIES];
 const PAIRS = [
   ...['ink', 'muted', ...FILLS].flatMap(tone => GROUNDS.map(ground => [tone, ground])),
   ...FILLS.map(fill => ['onAccent', fill]),
+  ['onStreak', 'streak'],
 ];
 
 // WCAG 2's relative luminance and contrast ratio.
