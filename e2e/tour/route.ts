@@ -26,6 +26,7 @@ async function arrive(guide: Guide, {visitor}: Scene) {
   await press('auth.createAccount');
   await stopAt('create-account', t('auth.birth.invalidYear'));
   await phone.pressBack();
+  await visit('help', 'help.title', 'help.writeToUs');
   await visit('privacy', 'profile.privacy', 'privacy.promise.title');
 
   await press('auth.forgotPassword');
@@ -44,7 +45,7 @@ async function arrive(guide: Guide, {visitor}: Scene) {
   await fill('auth.birth.month', '3');
   await fill('auth.birth.year', String(new Date().getFullYear() - 11));
   await stopAt('finish-profile', t('auth.birth.guardian'));
-  await phone.page.getByRole('checkbox').click();
+  for (const tickBox of await phone.page.getByRole('checkbox').all()) await tickBox.click();
   await press('common.continue');
   await phone.page.getByRole('radio', {name: t('common.companions.seal')}).click();
   await stopAt('choose-companion', t('profile.companion.title'));
