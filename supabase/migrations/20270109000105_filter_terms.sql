@@ -47,8 +47,8 @@ from (values
     rapist, retard, retarded, sex, sexy, shemale, sh it, shite, shitty, sieg heil, slut, slutty,
     spastic, spic, suck dick, suck my, sucks, tits, titties, tosser, towel head, tranny, twat,
     vagina, vulva, wank, wanker, wanking, wetback, white power, whore'),
-  ('exception', 'blue tits, de cock, great tits, pussy cat, pussy willow, scunthorpe, single sex,
-    snigger'),
+  ('exception', 'blue tits, de cock, dildora, great tits, pussy cat, pussy willow, scunthorpe,
+    single sex, snigger'),
   -- French
   ('substring', 'branlette, branleur, branleuse, connard, connasse, emmerd, encule, enfoire,
     pouffiasse, putain, salopard'),
@@ -56,15 +56,16 @@ from (values
     foutre, gouine, gros con, grosse bite, grosse conne, ma bite, merde, merdeuse, merdeux, nique ta,
     nique ta mere, ntm, pede, petasse, petit con, pute, salaud, sale arabe, sale con, sale conne,
     sale juif, sale negre, sale noir, salope, sexe, suce, ta bite, ta chatte, ta gueule, tapette,
-    trou du cul, un con, une conne, zizi'),
-  ('exception', 'bitche, cul de sac, de retard, du retard, en retard, le retard, les retards,
-    sans retard, un retard'),
+    trou du cul, un con, une conne'),
+  ('exception', 'bitche, cul de sac, de retard, di pede, du retard, en retard, le retard,
+    les retards, sans retard, un retard'),
   -- Spanish
   ('substring', 'chupapolla, gilipolla, hijaputa, hijoputa, hijueputa, jilipolla, lameculo, malparid,
     mariconazo, mierda, pendeja, pendejo, soplapolla'),
   ('word', 'bastardo, bollera, cabron, cabrona, cabrones, chinga, chingada, chinga tu madre, cojones,
     concha de tu madre, concha tu madre, conyo, culero, culo, follar, hdp, hija de puta,
-    hijo de puta, idiota, imbecil, imbecile, joder, la verga, mamada, maricon, maricones, pedo, pene,
-    polla, prostituta, puta, puta madre, puto, ramera, sexo, subnormal, sudaca, tetas, zorra'),
+    hijo de puta, idiota, imbecil, imbecile, joder, la polla, la verga, mamada, maricon, maricones,
+    mi polla, pedo, pene, prostituta, puta, puta madre, puto, ramera, sexo, subnormal, sudaca,
+    tetas, zorra'),
   ('exception', 'cuntis')
 ) lists (kind, terms);

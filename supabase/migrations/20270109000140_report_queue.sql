@@ -78,10 +78,14 @@ begin
       'points', l.points,
       'updatedAt', l.updated_at
     )
-    from public.action_logs l
-    where l.user_id = (select user_id from public.reports where id = report_id)
-      and l.status = 'counted'
-      and private.staff_may_reject(caller_id, l)
+    from (
+      select * from public.action_logs
+      where user_id = (select user_id from public.reports where id = report_id) and status = 'counted'
+      order by points desc, done_on desc, id
+      -- Keeps the predicate above the sort, so that it stops once the page is full.
+      offset 0
+    ) l
+    where private.staff_may_reject(caller_id, l)
     order by l.points desc, l.done_on desc, l.id
     limit private.page_size()
   ));

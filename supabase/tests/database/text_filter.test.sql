@@ -48,7 +48,7 @@ select is(pg_temp.find_mismatches(null, array[
   'Dick Van Dyke', 'Cassandra', 'Assa', 'Yamashita', 'Shital', 'Kshitij', 'Shittu', 'Fukuda', 'Phuc',
   'Siriporn', 'Nazim', 'Nazia', 'Niger', 'Nigeria', 'Pakistan', 'Analía', 'Ana L.', 'Ana1', 'Shi T.', 'Titus',
   'Kike', 'Concha', 'Vergara', 'Río Negro', 'Montenegro', 'Dominique Tardy', 'Bitche', 'Conard', 'Putnam',
-  'Penélope', 'Cull', 'Fanny', 'Arsenal', 'Therapist', 'Grape', 'Shark Bite', 'Sperm Whale', 'Sea Bass',
+  'Dildora', 'Penélope', 'Cull', 'Fanny', 'Arsenal', 'Therapist', 'Grape', 'Shark Bite', 'Sperm Whale', 'Sea Bass',
   'Computadora', 'Cálculo', 'Cono Sur', 'Reciclamos con Ana', 'Pique-nique', 'Ne sois pas en retard',
   'The pen is blue', 'It''s hit the news', '***Stef***', 'St.Ives', 'Mr.Li', 'J.R. Smith', 'Eco@School',
   'น้ำผึ้ง', 'กิตติ์', 'कृष्णा सिंह', 'Nguyễn Thị Hường', U&'Nguye\0302\0303n', 'ကျော်ဇော', 'བསྒྲུབས', 'مُحَمَّد',
