@@ -6,6 +6,7 @@ import {IdentityCard} from '@/components/profile/IdentityCard';
 import {PreferencesCard} from '@/components/profile/PreferencesCard';
 import {PublicProfileCard} from '@/components/profile/PublicProfileCard';
 import {SignOutButton} from '@/components/profile/SignOutButton';
+import {AliasCard} from '@/components/safety/AliasCard';
 
 export default function ProfileScreen() {
   const {t} = useTranslation();
@@ -14,6 +15,7 @@ export default function ProfileScreen() {
     <Page title={t('common.tabs.profile')}>
       <IdentityCard />
       <PublicProfileCard />
+      <AliasCard />
       <PreferencesCard />
       <AccountCard />
       <SignOutButton variant="soft" />
