@@ -5,6 +5,7 @@ import {vault} from '@/lib/vault';
 import {dismissInvite} from '@/stores/invite';
 import {resetPreferences, usePreferences} from '@/stores/preferences';
 import {type Ending, isGoodbye, useSession} from '@/stores/session';
+import {restoreVerification} from '@/stores/verification';
 import {openAccount} from './openAccount';
 
 function clearStoredQueries(database: LocalDatabase): void {
@@ -44,7 +45,7 @@ export async function restoreSession(database: LocalDatabase): Promise<void> {
   await useSession.persist.rehydrate();
   const {userId} = useSession.getState();
   // A sign-up, a recovery or a sign-out may have been interrupted, or the vault's key replaced.
-  if (!userId) return clearSessionData(database);
+  if (!userId) return restoreVerification(() => clearSessionData(database));
 
   await usePreferences.persist.rehydrate();
   beginSession(userId, database);
