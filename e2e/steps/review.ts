@@ -21,12 +21,13 @@ export async function approve(card: Locator): Promise<void> {
   await card.getByRole('button', {name: 'Approve'}).click();
 }
 
-export async function startRejecting(card: Locator): Promise<void> {
-  await card.getByRole('button', {name: 'Reject'}).click();
+/** In the open rejection sheet. */
+export async function confirmRejection(phone: Phone, reason: string): Promise<void> {
+  await phone.page.getByRole('radio', {name: reason}).click();
+  await phone.button('Reject').click();
 }
 
 export async function reject(phone: Phone, card: Locator, reason: string): Promise<void> {
-  await startRejecting(card);
-  await phone.page.getByRole('radio', {name: reason}).click();
-  await phone.button('Reject').click();
+  await card.getByRole('button', {name: 'Reject'}).click();
+  await confirmRejection(phone, reason);
 }

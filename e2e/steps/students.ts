@@ -1,12 +1,7 @@
 import {studentEmail} from '@kelpling/rules';
 import type {Locator} from '@playwright/test';
 import {expect, type Phone} from '../support';
-import {openGroup} from './groups';
-
-interface Row {
-  displayName: string;
-  username?: string;
-}
+import {openGroup, tab} from './groups';
 
 /** From any tab. */
 export async function openAddStudents(phone: Phone, groupName: string): Promise<void> {
@@ -14,23 +9,23 @@ export async function openAddStudents(phone: Phone, groupName: string): Promise<
   await phone.button('Add students').click();
 }
 
-export function rowField(phone: Phone, label: 'Display name' | 'Username', row: number): Locator {
-  return phone.field(`${label}, student ${row}`);
+/** From any tab. */
+export async function openMyStudents(phone: Phone): Promise<void> {
+  await tab(phone, 'Groups').click();
+  await phone.button(/^My students/).click();
 }
 
-/** Into a form that has its one empty row. */
-export async function typeRows(phone: Phone, rows: Row[]): Promise<void> {
-  for (const [index, {displayName, username = ''}] of rows.entries()) {
-    if (index > 0) await phone.button('Add a row').click();
-    await rowField(phone, 'Display name', index + 1).fill(displayName);
-    await rowField(phone, 'Username', index + 1).fill(username);
-  }
+/** On My students: ticks the checkbox named `selection`, and opens `command` for it. */
+export async function openCommand(phone: Phone, selection: string, command: string): Promise<void> {
+  await phone.page.getByRole('checkbox', {name: selection}).click();
+  await phone.button(/^Manage/).click();
+  await phone.button(command).click();
 }
 
 export async function pasteList(phone: Phone, list: string): Promise<void> {
   await phone.button('Paste a list').click();
   await phone.field('Class list').fill(list);
-  await phone.button('Fill in the rows').click();
+  await phone.button(/^Continue with/).click();
 }
 
 function credentials({page}: Phone, label: string): Locator {

@@ -1,5 +1,7 @@
 import {LIMITS} from '@kelpling/rules';
+import ClipboardPaste from 'lucide-react-native/icons/clipboard-paste';
 import Plus from 'lucide-react-native/icons/plus';
+import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {
   AppText,
@@ -10,8 +12,9 @@ import {
   LeaveGuard,
   Page,
 } from '@/components/core';
+import {ClassListPage} from '@/components/students/classList/ClassListPage';
+import {useClassList} from '@/components/students/classList/useClassList';
 import {CreationReport} from '@/components/students/CreationReport';
-import {PasteListButton} from '@/components/students/PasteListButton';
 import {StudentRowCard} from '@/components/students/StudentRowCard';
 import {useStudentsForm} from '@/components/students/useStudentsForm';
 import type {ScreenProps} from '@/navigation/routes';
@@ -19,6 +22,12 @@ import type {ScreenProps} from '@/navigation/routes';
 export default function AddStudentsScreen({navigation, route}: ScreenProps<'AddStudents'>) {
   const {t} = useTranslation();
   const form = useStudentsForm(route.params.groupId);
+  const classList = useClassList(route.params.groupId);
+  const [isPasting, setPasting] = useState(false);
+  if (isPasting) {
+    return <ClassListPage classList={classList} form={form} onClose={() => setPasting(false)} />;
+  }
+
   const {rowKeys, logins, creation} = form;
   const hasRows = rowKeys.length > 0;
   const isFull = rowKeys.length >= LIMITS.studentsPerRequest;
@@ -57,10 +66,16 @@ export default function AddStudentsScreen({navigation, route}: ScreenProps<'AddS
           disabled={isFull || creation.isPending}
           onPress={form.addRow}
         />
-        <PasteListButton form={form} />
+        <Button
+          variant="soft"
+          icon={ClipboardPaste}
+          label={t('students.paste.open')}
+          disabled={creation.isPending}
+          onPress={() => setPasting(true)}
+        />
       </Grid>
       <LeaveGuard
-        unsaved={holdsPasswords || (hasRows && form.isDirty)}
+        unsaved={holdsPasswords || (hasRows && form.isDirty) || classList.text !== ''}
         wording={holdsPasswords ? passwordQuestion : undefined}
       />
     </Page>

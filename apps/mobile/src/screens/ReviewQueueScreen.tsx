@@ -4,12 +4,12 @@ import {useTranslation} from 'react-i18next';
 import {AppText, EmptyState, List, Loaded, Page, Skeleton} from '@/components/core';
 import {RejectSheet} from '@/components/review/RejectSheet';
 import {ReviewCard} from '@/components/review/ReviewCard';
+import {useDecisionCooldown} from '@/components/review/useDecisionCooldown';
+import {ReportsEntry} from '@/components/safety/ReportsEntry';
 import {useReviewDecisions} from '@/hooks/useReviewDecisions';
 import {useProfile} from '@/queries/profile';
 import {useReviewQueueQuery} from '@/queries/review';
 import {useToday} from '@/stores/today';
-
-const asSeen = (item: ReviewItem) => ({logId: item.id, seenUpdatedAt: item.updatedAt});
 
 export default function ReviewQueueScreen() {
   const {t} = useTranslation();
@@ -20,7 +20,11 @@ export default function ReviewQueueScreen() {
 
   const closeRejection = (logId: string) =>
     setRejection(shown => (shown?.item.id === logId ? {...shown, open: false} : shown));
-  const {decide, getPendingDecision} = useReviewDecisions(closeRejection);
+  const cooldown = useDecisionCooldown();
+  const {approve, reject, getPendingDecision} = useReviewDecisions(logId => {
+    closeRejection(logId);
+    cooldown.start();
+  });
 
   const empty = (
     <EmptyState
@@ -42,13 +46,17 @@ export default function ReviewQueueScreen() {
               <ReviewCard
                 item={item}
                 today={today}
-                underWay={getPendingDecision(item.id)}
-                onApprove={() => decide({...asSeen(item), decision: 'approve'})}
+                pendingDecision={getPendingDecision(item.id)}
+                disabled={cooldown.isActive}
+                onApprove={() => approve(item)}
                 onReject={() => setRejection({item, open: true})}
               />
             )}
             header={
-              total > 0 && <AppText tone="muted">{t('review.waiting', {count: total})}</AppText>
+              <>
+                <ReportsEntry />
+                {total > 0 && <AppText tone="muted">{t('review.waiting', {count: total})}</AppText>}
+              </>
             }
             empty={queue.hasNextPage ? undefined : empty}
             paging={queue}
@@ -62,7 +70,7 @@ export default function ReviewQueueScreen() {
           open={rejection.open}
           authorName={rejection.item.displayName}
           busy={getPendingDecision(rejection.item.id) !== undefined}
-          onReject={reason => decide({...asSeen(rejection.item), decision: 'reject', reason})}
+          onReject={reason => reject(rejection.item, reason)}
           onClose={() => closeRejection(rejection.item.id)}
         />
       )}

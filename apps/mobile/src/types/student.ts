@@ -7,3 +7,8 @@ export interface NewStudent {
 export interface StudentLogin extends NewStudent {
   temporaryPassword: string;
 }
+
+/** An existing student, as a screen shows them. */
+export interface StudentIdentity extends NewStudent {
+  userId: string;
+}

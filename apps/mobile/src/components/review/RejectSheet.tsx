@@ -1,5 +1,6 @@
 import {zodResolver} from '@hookform/resolvers/zod';
 import {REJECT_PRESETS, rejectReasonField} from '@kelpling/rules';
+import type {ReactNode} from 'react';
 import {useController, useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
@@ -28,10 +29,13 @@ interface RejectSheetProps {
   busy: boolean;
   onReject: (reason: string) => void;
   onClose: () => void;
+  /** Shown above the reasons. */
+  children?: ReactNode;
 }
 
 /** The form outlives the sheet, so closing it for another look at the log loses no words. */
-export function RejectSheet({open, authorName, busy, onReject, onClose}: RejectSheetProps) {
+export function RejectSheet(props: RejectSheetProps) {
+  const {open, authorName, busy, onReject, onClose, children} = props;
   const {t} = useTranslation();
   const errorText = useErrorText();
   const {control, handleSubmit} = useForm({
@@ -45,6 +49,7 @@ export function RejectSheet({open, authorName, busy, onReject, onClose}: RejectS
 
   return (
     <Sheet open={open} title={t('review.reject.title', {name: authorName})} onClose={onClose}>
+      {children}
       <View role="radiogroup" aria-label={t('review.reject.reasons')} style={styles.choices}>
         {CHOICES.map(choice => (
           <ChoiceRow

@@ -3,7 +3,7 @@ import ClipboardCheck from 'lucide-react-native/icons/clipboard-check';
 import {useTranslation} from 'react-i18next';
 import {Card, IconTile, ListRow} from '@/components/core';
 import {useProfile} from '@/queries/profile';
-import {useReviewQueueQuery} from '@/queries/review';
+import {useReviewCountQuery} from '@/queries/review';
 
 /** The way to the review queue, for those who have one. */
 export function ReviewPrompt() {
@@ -14,15 +14,15 @@ export function ReviewPrompt() {
 function QueueCard() {
   const {t} = useTranslation();
   const navigation = useNavigation();
-  const queue = useReviewQueueQuery().data;
-  const count = queue?.total;
+  const count = useReviewCountQuery().data;
+  const status = count ? t('review.waiting', {count}) : t('review.empty.title');
 
   return (
     <Card dense>
       <ListRow
         leading={<IconTile icon={ClipboardCheck} tone={count ? 'warm' : 'accent'} />}
         title={t('review.title')}
-        subtitle={queue && (count ? t('review.waiting', {count}) : t('review.empty.title'))}
+        subtitle={count === undefined ? undefined : status}
         onPress={() => navigation.navigate('ReviewQueue')}
       />
     </Card>

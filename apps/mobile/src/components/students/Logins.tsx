@@ -4,6 +4,7 @@ import Share2 from 'lucide-react-native/icons/share-2';
 import {useTranslation} from 'react-i18next';
 import {Share, View} from 'react-native';
 import {AppText, Button, Grid, IconButton, InlineNotice, ListRow} from '@/components/core';
+import {WEBSITE_URL} from '@/lib/config';
 import {showNotice} from '@/lib/notices';
 import {makeStyles, space} from '@/theme';
 import type {StudentLogin} from '@/types/student';
@@ -14,8 +15,12 @@ export function Logins({logins}: {logins: StudentLogin[]}) {
   const styles = useStyles();
   const count = logins.length;
 
-  const slipOf = (login: StudentLogin) => t('students.logins.slip', {...login});
-  const slips = logins.map(slipOf).join('\n\n');
+  const downloadHint = WEBSITE_URL
+    ? t('students.logins.getAppAt', {url: WEBSITE_URL})
+    : t('students.logins.getAppInStore');
+  const formatSlip = (login: StudentLogin) =>
+    `${t('students.logins.slip', {...login})}\n${downloadHint}`;
+  const slips = logins.map(formatSlip).join('\n\n');
 
   function copy() {
     Clipboard.setString(slips);
@@ -44,7 +49,7 @@ export function Logins({logins}: {logins: StudentLogin[]}) {
                   icon={Share2}
                   tone="accent"
                   label={t('students.logins.shareOne', {name: login.displayName})}
-                  onPress={() => Share.share({message: slipOf(login)})}
+                  onPress={() => Share.share({message: formatSlip(login)})}
                 />
               )
             }

@@ -2,74 +2,72 @@ import type {ErrorCode, StudentOutcome} from '@kelpling/rules';
 import {useState} from 'react';
 import {useFieldArray, useForm} from 'react-hook-form';
 import {Keyboard} from 'react-native';
+import {v4 as uuid} from 'uuid';
 import type {TextKey} from '@/i18n';
-import {useCreateStudentsMutation} from '@/queries/students';
+import {useCreateStudentsMutation, useStudentsQuery} from '@/queries/students';
 import type {NewStudent, StudentLogin} from '@/types/student';
-import {type ClassListProblem, readClassList} from './classList';
-import {withUsernames} from './usernames';
+import {fillUsernames} from './usernames';
+
+type RowFailure = Extract<StudentOutcome, {error: unknown}>;
 
 const BLANK_ROW: NewStudent = {displayName: '', username: ''};
+/** The row's account may exist without a known password, so its retry must keep the request id. */
+const UNFINISHED_CODES: ErrorCode[] = ['student_not_created', 'password_not_set'];
 
 const isFilled = (row: NewStudent) => (row.displayName + row.username).trim() !== '';
 
 /** Rows go in; a row that became an account leaves as a login, and one that failed stays. */
 export function useStudentsForm(groupId: string) {
-  const {control, formState, getValues, handleSubmit, resetField, setError, setFocus} = useForm({
-    defaultValues: {rows: [BLANK_ROW], classList: ''},
+  const {control, formState, getValues, handleSubmit, setError, setFocus} = useForm({
+    defaultValues: {rows: [BLANK_ROW]},
   });
   const {fields, append, remove, replace} = useFieldArray({control, name: 'rows'});
-  const creation = useCreateStudentsMutation(groupId);
+  const ownStudents = useStudentsQuery().data;
+  const creation = useCreateStudentsMutation();
+  const [requestId, setRequestId] = useState(() => uuid());
   const [logins, setLogins] = useState<StudentLogin[]>([]);
-  const [unanswered, setUnanswered] = useState<string[]>([]);
   const rowErrors = formState.errors.rows;
 
-  function explain({username}: NewStudent, code: ErrorCode, index: number) {
-    const field = code === 'invalid_display_name' ? 'displayName' : 'username';
-    // The usual advice, to try another username, would give this student a second account.
-    const mayBeOurs = code === 'username_taken' && unanswered.includes(username);
-    const message = mayBeOurs ? ('students.maybeCreated' satisfies TextKey) : code;
-    setError(`rows.${index}.${field}`, {message});
+  const getFilledRows = () => getValues('rows').filter(isFilled);
+
+  function getErrorMessage({username, error}: RowFailure): string {
+    if (error.violation) return `violation.${error.violation}`;
+    // The usual advice, to add a number, would give this student a second account.
+    const isOwnStudent =
+      error.code === 'username_taken' && ownStudents?.some(each => each.username === username);
+    return isOwnStudent ? ('students.alreadyYours' satisfies TextKey) : error.code;
   }
 
-  function settle(sent: NewStudent[], outcomes: StudentOutcome[]) {
-    const made: StudentLogin[] = [];
-    const failed: {row: NewStudent; code: ErrorCode}[] = [];
-    outcomes.forEach((outcome, index) => {
-      const row = sent[index] ?? BLANK_ROW;
-      if ('error' in outcome) failed.push({row, code: outcome.error.code});
-      else made.push({...row, ...outcome});
+  function applyOutcomes(sentRows: NewStudent[], outcomes: StudentOutcome[]) {
+    const results = outcomes.map((outcome, index) => ({
+      ...BLANK_ROW,
+      ...sentRows[index],
+      ...outcome,
+    }));
+    const failures = results.filter(result => 'error' in result);
+    const newLogins = results.filter(result => 'temporaryPassword' in result);
+
+    setLogins(earlier => [...newLogins, ...earlier]);
+    if (!failures.some(({error}) => UNFINISHED_CODES.includes(error.code))) setRequestId(uuid());
+    replace(failures.map(({displayName, username}) => ({displayName, username})));
+    failures.forEach((failure, index) => {
+      const field = failure.error.code === 'invalid_display_name' ? 'displayName' : 'username';
+      setError(`rows.${index}.${field}`, {message: getErrorMessage(failure)});
     });
-
-    setLogins(earlier => [...made, ...earlier]);
-    replace(failed.map(({row}) => row));
-    failed.forEach(({row, code}, index) => explain(row, code, index));
   }
 
-  function send() {
-    const rows = withUsernames(getValues('rows').filter(isFilled), groupId);
+  function sendRows() {
+    const rows = fillUsernames(getFilledRows(), groupId);
     if (rows.length === 0) {
       setError('rows.0.displayName', {message: 'required'}, {shouldFocus: true});
       return;
     }
 
     Keyboard.dismiss();
-    creation.mutate(rows, {
-      onSuccess: ({students}) => settle(rows, students),
-      onError: () => setUnanswered([...unanswered, ...rows.map(row => row.username)]),
-    });
-  }
-
-  /** A list that can't be read stays in its field, to be mended. */
-  function takeClassList(): ClassListProblem | null {
-    const {rows, classList} = getValues();
-    const kept = rows.filter(isFilled);
-    const pasted = readClassList(classList, kept.length);
-    if ('problem' in pasted) return pasted;
-
-    remove(rows.flatMap((row, index) => (isFilled(row) ? [] : index)));
-    append(withUsernames([...kept, ...pasted], groupId).slice(kept.length), {shouldFocus: false});
-    resetField('classList');
-    return null;
+    creation.mutate(
+      {groupId, requestId, students: rows},
+      {onSuccess: ({students}) => applyOutcomes(rows, students)},
+    );
   }
 
   return {
@@ -80,10 +78,11 @@ export function useStudentsForm(groupId: string) {
     isDirty: formState.isDirty,
     logins,
     creation,
+    getFilledRows,
     addRow: () => append(BLANK_ROW),
+    addRows: (rows: NewStudent[]) => replace([...getFilledRows(), ...rows]),
     removeRow: remove,
-    takeClassList,
-    submit: handleSubmit(send),
+    submit: handleSubmit(sendRows),
   };
 }
 

@@ -1,34 +1,46 @@
 import {foldText} from '@kelpling/rules';
+import transliterate from '@sindresorhus/transliterate';
 import type {NewStudent} from '@/types/student';
 
 const LOWEST_NUMBER = 1000;
-/** Leaves room for counting on, within four digits. */
-const NUMBERS = 8000;
+/** Leaves room to increment within four digits. */
+const NUMBER_RANGE = 8000;
 /** Short enough for a child to type. */
-const LONGEST_STEM = 12;
+const MAX_STEM_LENGTH = 12;
+/** For a name in a script that has no transliteration. */
+const FALLBACK_STEM = 'kelp';
 
-function stemOf(displayName: string): string {
-  const letters = foldText(displayName).replace(/[^a-z0-9]/g, '');
-  return letters.slice(0, LONGEST_STEM) || 'kelp';
+export function getUsernameStem(name: string): string {
+  return foldText(transliterate(name))
+    .replace(/[^a-z0-9]/g, '')
+    .slice(0, MAX_STEM_LENGTH);
+}
+
+/** Whether `fillUsernames` could have generated `username` from `stem`. */
+export function hasUsernameStem(username: string, stem: string): boolean {
+  return /^(.+)\d{4}$/.exec(username)?.[1] === stem;
 }
 
 /**
- * Gives a username to each named row that has none. Usernames are unique across all schools, hence
- * the number. It comes from the group and not from chance, so that the same list sent twice makes
- * no second set of accounts.
+ * Generates a username for each named row that has none, from its `fullName` or display name.
+ * Usernames are unique across all schools, hence the number. It derives from `groupId`, so the same
+ * rows sent twice create no second set of accounts.
  */
-export function withUsernames(rows: NewStudent[], groupId: string): NewStudent[] {
-  const used = new Set(rows.map(row => foldText(row.username)));
-  const groupNumber = LOWEST_NUMBER + (parseInt(groupId, 16) % NUMBERS);
+export function fillUsernames(
+  rows: (NewStudent & {fullName?: string})[],
+  groupId: string,
+  reservedUsernames: string[] = [],
+): NewStudent[] {
+  const used = new Set([...rows.map(row => row.username), ...reservedUsernames].map(foldText));
+  const groupNumber = LOWEST_NUMBER + (parseInt(groupId, 16) % NUMBER_RANGE);
 
-  return rows.map(row => {
-    if (row.username.trim() || !row.displayName.trim()) return row;
+  return rows.map(({displayName, username, fullName = displayName}) => {
+    if (username.trim() || !fullName.trim()) return {displayName, username};
 
-    const stem = stemOf(row.displayName);
+    const stem = getUsernameStem(fullName) || FALLBACK_STEM;
     let number = groupNumber;
     while (used.has(`${stem}${number}`)) number++;
-    const username = `${stem}${number}`;
-    used.add(username);
-    return {...row, username};
+    used.add(`${stem}${number}`);
+    return {displayName, username: `${stem}${number}`};
   });
 }

@@ -1,79 +1,174 @@
-import {readClassList} from '../classList';
+import {LIMITS} from '@kelpling/rules';
+import fc from 'fast-check';
+import {NO_COLUMN, suggestColumns} from '../classList/columns';
+import {parseLines} from '../classList/lines';
+import {listPupils} from '../classList/pupils';
 
-const student = (displayName, username = '') => ({displayName, username});
-const names = count => Array.from({length: count}, (_, index) => `Otter ${index}`).join('\n');
+const FIRST_NAMES = `Søren Ada Ben Chloé Dev Eli Fatima Gus Hana Iker Jo Kofi Léo Mia Noor Omar Pia
+  Quinn Rosa Sam Tia Uma Vik Wen Xavi Yara Zoé Łucja Bjørn Anne-Marie`.split(/\s+/);
+const LAST_NAMES = ['Andersen', 'O’Neil', 'García López', 'van der Berg', 'Weiß'];
+
+/** 30 lines, one for each pupil. */
+function createRoster(formatLine) {
+  return FIRST_NAMES.map((first, index) => formatLine(first, LAST_NAMES[index % 5], index)).join(
+    '\n',
+  );
+}
+
+function preview(text, {columns = {}, classStudents = []} = {}) {
+  const lines = parseLines(text);
+  return listPupils(lines, {...suggestColumns(lines), ...columns}, classStudents);
+}
+
+const getTicked = pupils => pupils.filter(pupil => !pupil.doubt && !pupil.existingStudent);
+const getTickedNames = (text, options) =>
+  getTicked(preview(text, options)).map(pupil => pupil.displayName);
+const getDoubts = (text, options) =>
+  preview(text, options).flatMap(({lineText, doubt}) => (doubt ? [[lineText, doubt]] : []));
+
+describe('a class of 30', () => {
+  test.each([
+    ['Student Name', (first, last) => `${last}, ${first}`],
+    ['Alumno/a', (first, last) => `${last}, ${first}`],
+    ['Nom;Prénom(s);Classe', (first, last) => `${last};${first};5B`],
+    [
+      'Last name\tFirst name\tNickname',
+      (first, last, index) => `${last}\t${first}\t${index < 3 ? 'Pebble' : ''}`,
+    ],
+    ['Student Name\tStudent ID', (first, last, index) => `${last}, ${first}\t${1000 + index}`],
+    ['Student Name,Student ID', (first, last, index) => `"${last}, ${first}",${1000 + index}`],
+    ['Student Name, Student ID', (first, last, index) => `${last}, ${first}, ${1000 + index}`],
+    ['Student ID;Student Name', (first, last, index) => `s${1000 + index};${first} ${last}`],
+    ['Apellidos;Nombre', (first, last) => `${last};${first}`],
+    ['Apellidos y nombre', (first, last) => `${last}, ${first}`],
+    ['Élèves', (first, last) => `${last.toUpperCase()} ${first}`],
+    ['', (first, last) => `${last}, ${first}`],
+    ['', (first, last, index) => `${index + 1}. ${first} ${last}`],
+  ])('under the titles %j gives 30 first names', (titles, formatLine) => {
+    expect(getTickedNames(`${titles}\n${createRoster(formatLine)}`)).toEqual(FIRST_NAMES);
+  });
+
+  test.each([
+    ['one column', (first, last) => `${first} ${last}`],
+    ['two columns', (first, last) => `${last}, ${first}`],
+  ])('in %s has its caption and footers marked', (_, formatLine) => {
+    const text = `Riverside School\n${createRoster(formatLine)}\n30 students\nPrinted 08/01/2027`;
+
+    expect(getTickedNames(text)).toEqual(FIRST_NAMES);
+    expect(getDoubts(text)).toEqual([
+      ['Riverside School', 'notAName'],
+      ['30 students', 'notAName'],
+      ['Printed 08/01/2027', 'notAName'],
+    ]);
+  });
+});
 
 test.each([
-  ['commas', 'Sea Star, seastar\nZoé, zoe.m'],
-  ['tabs', 'Sea Star\tseastar\nZoé\tzoe.m\n'],
-  ['semicolons', 'Sea Star;seastar;\nZoé;zoe.m;'],
-  ['quotes', '"Sea Star","seastar"\n"Zoé","zoe.m"'],
-  ['a BOM and Windows line ends', '\ufeff"Sea Star",seastar\r\nZoé,zoe.m\r\n'],
-  ['mixed line ends', 'Name,Username\rSea Star,seastar\r\nZoé,zoe.m\n'],
-  ['empty rows and columns', '\n\tSea Star\t\tseastar\n\t\t\t\n\tZoé\t\tzoe.m\n\n'],
-  ['stray spaces', ' Sea\u00a0 Star ,  seastar \nZoé,zoe.m'],
-  ['English titles', 'DISPLAY_NAME,User name:\nSea Star,seastar\nZoé,zoe.m'],
-  ['French titles', 'Nom affiché;Nom d’utilisateur\nSea Star;seastar\nZoé;zoe.m'],
-  ['Spanish titles, swapped', 'Usuario\tNombre\nseastar\tSea Star\nzoe.m\tZoé'],
-  ['swapped columns and no titles', 'seastar,Sea Star\nzoe.m,Zoé'],
-  ['a caption and a rule', 'Class 8B\n\nName,Login\n---,---\nSea Star,seastar\nZoé,zoe.m'],
-  ['dashes', 'Sea Star - seastar\nZoé - zoe.m'],
-  ['spaces for tabs', 'Sea Star    seastar\nZoé         zoe.m'],
-  ['bars', '| Name | Login |\n|---|---|\n| Sea Star | seastar |\n| Zoé      | zoe.m   |'],
-  ['bullets', '• Sea Star, seastar\n• Zoé, zoe.m'],
-  ['a column of numbers', '1.\tSea Star\tseastar\n2.\tZoé\tzoe.m'],
-  ['a caption and a total', 'Year 8\nSea Star,seastar\nZoé,zoe.m\nTotal,2'],
-  ['repeated titles', 'Name,Username\nSea Star,seastar\nName,Username\nZoé,zoe.m'],
-  [
-    'other columns',
-    'No,Name,Nickname,Username\n1,Ada King,Sea Star,seastar\n2,Zoé Martin,Zoé,zoe.m',
-  ],
+  ['commas', 'Ada, adak\nZoé, zoe.m'],
+  ['tabs', 'Ada\tadak\nZoé\tzoe.m\n'],
+  ['semicolons', 'Ada;adak;\nZoé;zoe.m;'],
+  ['a BOM, quotes and Windows line ends', '\ufeff"Ada",adak\r\nZoé,"zoe.m"\r\n'],
+  ['mixed line ends', 'Name,Username\rAda,adak\r\nZoé,zoe.m\n'],
+  ['empty rows and columns', '\n\tAda\t\tadak\n\t\t\t\n\tZoé\t\tzoe.m\n\n'],
+  ['stray spaces', ' Ada\u00a0 ,  adak \nZoé,zoe.m'],
+  ['English titles', 'DISPLAY_NAME,User name:\nAda,adak\nZoé,zoe.m'],
+  ['French titles', 'Prénom de l’élève;Nom d’utilisateur\nAda;adak\nZoé;zoe.m'],
+  ['Spanish titles, swapped', 'Usuario\tNombre\nadak\tAda\nzoe.m\tZoé'],
+  ['swapped columns and no titles', 'adak,Ada\nzoe.m,Zoé'],
+  ['a caption and a rule', 'Class 8B\n\nName,Login\n---,---\nAda,adak\nZoé,zoe.m'],
+  ['trailing periods', 'Ada., adak.\nZoé, zoe.m'],
+  ['dashes', 'Ada - adak\nZoé - zoe.m'],
+  ['spaces for tabs', 'Ada    adak\nZoé         zoe.m'],
+  ['bars', '| Name | Login |\n|---|---|\n| Ada | adak |\n| Zoé      | zoe.m   |'],
+  ['bullets', '• Ada, adak\n• Zoé, zoe.m'],
+  ['a column of numbers', '1.\tAda\tadak\n2.\tZoé\tzoe.m'],
+  ['a caption and a total', 'Year 8\nAda,adak\nZoé,zoe.m\nTotal,2'],
+  ['repeated titles', 'Name,Username\nAda,adak\nName,Username\nZoé,zoe.m'],
 ])('reads the same class with %s', (_, text) => {
-  expect(readClassList(text)).toEqual([student('Sea Star', 'seastar'), student('Zoé', 'zoe.m')]);
+  expect(getTicked(preview(text))).toMatchObject([
+    {displayName: 'Ada', username: 'adak'},
+    {displayName: 'Zoé', username: 'zoe.m'},
+  ]);
 });
 
 test.each([
-  ['Marie\nLéo', [student('Marie'), student('Léo')]],
-  ['Élèves\nMarie\nLéo', [student('Marie'), student('Léo')]],
-  ['Prénom de l’élève\nMarie\nLéo', [student('Marie'), student('Léo')]],
-  ['Classe 5B\nPrénom\n1. Marie\n2. Léo', [student('Marie'), student('Léo')]],
-  ['Eco club:\n1 Marie\n2 Léo\nTotal: 2', [student('Marie'), student('Léo')]],
-  ['Class Clown\n2 Fast', [student('Class Clown'), student('2 Fast')]],
-  ['Marie\t12.03.2014\nLéo\t01.05.2014', [student('Marie'), student('Léo')]],
-  ['Student name,Born\nMarie,2014-03-12\nLéo,2014-05-01', [student('Marie'), student('Léo')]],
-  ['Nom;Prénom;Classe\nDupont;Marie;5B\nMartin;Léo;5B', [student('Marie'), student('Léo')]],
-  ['Marie;marie5b\nLéo\nAna', [student('Marie', 'marie5b'), student('Léo'), student('Ana')]],
-  ['"Ray, the Manta",ray', [student('Ray, the Manta', 'ray')]],
-  ['Ray, the Manta\tray', [student('Ray, the Manta', 'ray')]],
-  ['Student, student1', [student('Student', 'student1')]],
-  ['Marie,marie\nLéo,not valid!', [student('Marie', 'marie'), student('Léo', 'not valid!')]],
-])('reads %j', (text, students) => {
-  expect(readClassList(text)).toEqual(students);
+  ['Ana\nLéo <leo@example.org>', 'Léo <leo@example.org>', 'notAName'],
+  ['St Mary’s\nKing, Ada\nRoy, Léo', 'St Mary’s', 'noFirstName'],
+  ['St Mary’s\n\nAda King\nLéo Roy\nAna Paz', 'St Mary’s', 'notAName'],
+  ['Ada King\nLéo Roy\nada king', 'ada king', 'repeated'],
+  ['Prénom\nAda', 'Prénom', 'titles'],
+])('marks the doubtful line of %j', (text, lineText, doubt) => {
+  expect(getDoubts(text)).toEqual([[lineText, doubt]]);
+});
+
+test('every line that holds a letter or a digit is listed', () => {
+  const line = fc.stringMatching(/^[A-Za-z0-9 ,;\t.:-]{0,20}$/);
+  fc.assert(
+    fc.property(fc.array(line, {maxLength: 20}), lines => {
+      const expected = lines.flatMap((text, index) => (/[a-z\d]/i.test(text) ? index + 1 : []));
+      expect(preview(lines.join('\n')).map(pupil => pupil.lineNumber)).toEqual(expected);
+    }),
+    {seed: 19},
+  );
+});
+
+describe('the educator’s choice of columns', () => {
+  test('can swap the names', () => {
+    const columns = {firstName: 0, lastName: 1};
+    expect(getTickedNames('Ada, King\nLéo, Roy', {columns})).toEqual(['Ada', 'Léo']);
+  });
+
+  test('keeps nicknames whole when there is no last name', () => {
+    const columns = {lastName: NO_COLUMN};
+    expect(getTickedNames('Sea Star\nPebble', {columns})).toEqual(['Sea Star', 'Pebble']);
+  });
+
+  test('can put the last name first within one column', () => {
+    const columns = {isLastNameFirst: true};
+    expect(getTickedNames('García López Ana\nRoy Léo', {columns})).toEqual(['Ana', 'Léo']);
+  });
+});
+
+test('a display name has as much of the surname as tells two pupils apart', () => {
+  expect(getTickedNames('Emma Brown\nEmma Bright\nEmma Smith\nLéo Li\nLeo Lin\nAda King')).toEqual([
+    'Emma Bro.',
+    'Emma Bri.',
+    'Emma S.',
+    'Léo Li',
+    'Leo Lin',
+    'Ada',
+  ]);
+});
+
+describe('a pupil who is already in the class', () => {
+  const emma = {displayName: 'Emma', username: 'emmabrown1234'};
+
+  test('is marked, and a newcomer with the same first name is not', () => {
+    expect(preview('Emma Adams\nEmma Brown', {classStudents: [emma]})).toMatchObject([
+      {displayName: 'Emma A.', existingStudent: undefined},
+      {existingStudent: emma},
+    ]);
+  });
+
+  test.each([
+    ['has since been renamed', {...emma, displayName: 'Tom'}, 'Emma Brown'],
+    ['has the listed username', {displayName: 'Tom', username: 'e.b'}, 'Emma Brown, e.b'],
+    ['was added by first name alone', {...emma, username: 'emma1234'}, 'Brown, Emma'],
+    ['was added with an initial', {displayName: 'Emma B.', username: 'e.b'}, 'Emma Brown'],
+    ['has a name with no Latin spelling', {displayName: '海星', username: 'kelp1234'}, '海星'],
+  ])('is recognized when she %s', (_, student, text) => {
+    expect(preview(text, {classStudents: [student]})).toMatchObject([{existingStudent: student}]);
+  });
+
+  test('is not confused with a longer first name', () => {
+    expect(getTickedNames('Emmanuel Roy', {classStudents: [emma]})).toEqual(['Emmanuel']);
+  });
 });
 
 test.each([
-  [' \n,,\n', {problem: 'empty'}],
-  ['Name,Username', {problem: 'empty'}],
-  ['Marie\n\n"Léo\nAna', {problem: 'openQuote', line: 3}],
-  ['\nDupont, Marie\nMartin, Léo', {problem: 'unclearCell', line: 2, cell: 'Marie'}],
-  ['Dupont, Marie\nMartin, J.P\nRoy, Ana', {problem: 'unclearCell', line: 1, cell: 'Marie'}],
-  ['Marie\t5ème\nLéo\t5ème', {problem: 'unclearCell', line: 1, cell: '5ème'}],
-  ['Ana\nLéo <leo@example.org>', {problem: 'privateName', line: 2, cell: 'Léo <leo@example.org>'}],
-  ['Ana;ana5b\nLéo, leo5b', {problem: 'privateName', line: 2, cell: 'Léo, leo5b'}],
-  ['101\tMarie\n102\tLéo', {problem: 'unclearCell', line: 1, cell: 'Marie'}],
-  ['Marie, Léo, Ana', {problem: 'unclearCell', line: 1, cell: 'Ana'}],
-  ['Marie,marie@example.org', {problem: 'unclearCell', line: 1, cell: 'marie@example.org'}],
-  ['Name,Handle\nMarie,marie5b', {problem: 'unclearCell', line: 2, cell: 'marie5b'}],
-  ['Child,Username\nMarie,marie5b', {problem: 'unclearCell', line: 2, cell: 'Marie'}],
-  ['Eco club\nAna,ana\nLéo,leo\nZoé,zoe', {problem: 'strayTitle', line: 1, cell: 'Eco club'}],
-  ['Marie\nAlias\nLéo', {problem: 'strayTitle', line: 2, cell: 'Alias'}],
-  ['Ana,ana\nName,Login\nLéo,leo', {problem: 'strayTitle', line: 2, cell: 'Name, Login'}],
-])('names what is wrong with %j', (text, problem) => {
-  expect(readClassList(text)).toEqual(problem);
-});
-
-test('takes 60 students, counting the rows of the form but not a title', () => {
-  expect(readClassList(`Name\n${names(60)}`)).toHaveLength(60);
-  expect(readClassList(names(61))).toEqual({problem: 'tooMany', total: 61, limit: 60});
-  expect(readClassList(names(58), 3)).toEqual({problem: 'tooMany', total: 61, limit: 60});
+  ['a stray quotation mark', 'Marie\n\n"Léo\nAna', {problem: 'strayQuote', line: 3}],
+  ['too many lines', 'Ada\n'.repeat(LIMITS.classListLines + 1), {problem: 'tooLong'}],
+  ['too many characters', 'a'.repeat(LIMITS.classListMax + 1), {problem: 'tooLong'}],
+])('names the cause of %s', (_, text, problem) => {
+  expect(parseLines(text)).toEqual(problem);
 });

@@ -1,12 +1,12 @@
 import {usernameField} from '@kelpling/rules';
 import fc from 'fast-check';
-import {withUsernames} from '../usernames';
+import {fillUsernames} from '../usernames';
 
 const GROUP = '000000ea-1111-4111-8111-111111111111';
 
 const row = (displayName, username = '') => ({displayName, username});
 const suggest = (rows, groupId = GROUP) =>
-  withUsernames(rows, groupId).map(({username}) => username);
+  fillUsernames(rows, groupId).map(({username}) => username);
 
 test('makes a username from the name and the group, and leaves typed ones alone', () => {
   expect(suggest([row('Zoé L’Étoile'), row('海星'), row('Ray', 'Manta'), row(' ')])).toEqual([
@@ -15,6 +15,19 @@ test('makes a username from the name and the group, and leaves typed ones alone'
     'Manta',
     '',
   ]);
+});
+
+test.each([
+  ['Bjørn Åse', 'bjornase1234'],
+  ['Łucja Weiß', 'lucjaweiss1234'],
+  ['Đặng Þór', 'dangthor1234'],
+  ['Олена', 'olena1234'],
+])('gives every letter of %s its Latin spelling', (name, username) => {
+  expect(suggest([row(name)])).toEqual([username]);
+});
+
+test('skips reserved usernames', () => {
+  expect(fillUsernames([row('Ada')], GROUP, ['ada1234'])).toEqual([row('Ada', 'ada1235')]);
 });
 
 test('counts on past the usernames in the form', () => {

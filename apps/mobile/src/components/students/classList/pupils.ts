@@ -1,0 +1,105 @@
+import {foldText, type Student} from '@kelpling/rules';
+import {getUsernameStem, hasUsernameStem} from '../usernames';
+import {type Columns, isLikeName, isTitleLine} from './columns';
+import {getFilledCells, isTrueOfMost, type Line} from './lines';
+import {createDisplayName, joinFullName, type PupilName, splitFullName} from './names';
+
+/** Words of a caption or a footer, in English, French and Spanish. */
+const CAPTION_WORD =
+  /\b(school|academy|college|class|classe|clase|club|list[ae]?|total|teacher|ecole|lycee|colegio|escuela|instituto|ies|ceip|mrs?|mme|sra?)\b/;
+
+type Doubt = 'titles' | 'noFirstName' | 'notAName' | 'repeated';
+
+interface ListedName extends PupilName {
+  line: Line;
+  /** Empty where the list gives none. */
+  username: string;
+}
+
+/** What one line of the list would become. */
+export interface Pupil {
+  lineNumber: number;
+  /** The line's cells, for display. */
+  lineText: string;
+  fullName: string;
+  displayName: string;
+  username: string;
+  /** Why the line may not be a pupil at all. */
+  doubt: Doubt | undefined;
+  /** The student of the class whom the line appears to name. */
+  existingStudent: Student | undefined;
+}
+
+function readName(line: Line, columns: Columns): ListedName {
+  const getCell = (index: number) => line.cells[index] ?? '';
+  const name =
+    columns.firstName === columns.lastName
+      ? splitFullName(getCell(columns.firstName), columns.isLastNameFirst)
+      : {firstName: getCell(columns.firstName), lastName: getCell(columns.lastName)};
+  return {...name, line, username: getCell(columns.username)};
+}
+
+function findDoubts(names: ListedName[], columns: Columns): (Doubt | undefined)[] {
+  const titleIndex = names.findIndex(name => isTitleLine(name.line));
+  const keys = names.map(name => foldText(`${joinFullName(name)} ${name.username}`));
+  const expectsLastName =
+    columns.firstName !== columns.lastName && isTrueOfMost(names, name => name.lastName !== '');
+  const hasAdjacentLine = ({line}: ListedName) =>
+    names.some(other => Math.abs(other.line.number - line.number) === 1);
+  const isContiguous = isTrueOfMost(names, hasAdjacentLine);
+
+  return names.map((name, index) => {
+    const fullName = joinFullName(name);
+    if (isTitleLine(name.line)) return 'titles';
+    if (index < titleIndex || CAPTION_WORD.test(foldText(fullName))) return 'notAName';
+    if (fullName !== '' && !isLikeName(fullName)) return 'notAName';
+    if (name.firstName === '') return 'noFirstName';
+    if (name.lastName === '' && expectsLastName) return 'notAName';
+    if (!hasAdjacentLine(name) && isContiguous) return 'notAName';
+    return keys.indexOf(keys[index] ?? '') < index ? 'repeated' : undefined;
+  });
+}
+
+function findByUsername(name: ListedName, students: Student[]): Student | undefined {
+  const listedUsername = foldText(name.username);
+  const stem = getUsernameStem(joinFullName(name));
+  return students.find(
+    ({username}) => username === listedUsername || hasUsernameStem(username, stem),
+  );
+}
+
+/** The display names "Emma" and "Emma B." both match Emma Brown. */
+function findByDisplayName(name: PupilName, students: Student[]): Student | undefined {
+  const fullName = `${foldText(joinFullName(name))} `;
+  return students.find(({displayName}) =>
+    fullName.startsWith(`${foldText(displayName)} `.replace(/\. $/, '')),
+  );
+}
+
+/** One pupil for each line. `classStudents` are the educator's students who are in the group. */
+export function listPupils(lines: Line[], columns: Columns, classStudents: Student[]): Pupil[] {
+  const names = lines.map(line => readName(line, columns));
+  const doubts = findDoubts(names, columns);
+
+  // The server has no surnames. Usernames are matched first, so that a newcomer who shares a first
+  // name with a listed classmate is not taken for them.
+  const usernameMatches = names.map(name => findByUsername(name, classStudents));
+  const unmatchedStudents = classStudents.filter(student => !usernameMatches.includes(student));
+  const classNames = [
+    ...names.filter((_, index) => !doubts[index]),
+    ...unmatchedStudents.map(student => splitFullName(student.displayName, false)),
+  ];
+
+  return names.map((name, index) => ({
+    lineNumber: name.line.number,
+    lineText: getFilledCells(name.line).join(' · '),
+    fullName: joinFullName(name),
+    displayName: createDisplayName(
+      name,
+      classNames.filter(other => other !== name),
+    ),
+    username: name.username,
+    doubt: doubts[index],
+    existingStudent: usernameMatches[index] ?? findByDisplayName(name, unmatchedStudents),
+  }));
+}
