@@ -1,5 +1,5 @@
 import ActionDetailScreen from '@/screens/ActionDetailScreen';
-import AddStudentsScreen from '@/screens/AddStudentsScreen';
+import type * as AddStudentsModule from '@/screens/AddStudentsScreen';
 import BlockedUsersScreen from '@/screens/BlockedUsersScreen';
 import CatalogueScreen from '@/screens/CatalogueScreen';
 import ChangePasswordScreen from '@/screens/ChangePasswordScreen';
@@ -12,12 +12,20 @@ import GroupDetailScreen from '@/screens/GroupDetailScreen';
 import HelpScreen from '@/screens/HelpScreen';
 import JoinGroupScreen from '@/screens/JoinGroupScreen';
 import LogActionScreen from '@/screens/LogActionScreen';
+import MyStudentsScreen from '@/screens/MyStudentsScreen';
 import PrivacyScreen from '@/screens/PrivacyScreen';
 import ReportsScreen from '@/screens/ReportsScreen';
 import ResultScreen from '@/screens/ResultScreen';
+import ReviewPhotoScreen from '@/screens/ReviewPhotoScreen';
 import ReviewQueueScreen from '@/screens/ReviewQueueScreen';
 import {Flow, Stack} from './Flow';
 import {Tabs} from './Tabs';
+
+/** Loaded on first use, because its transliteration library compiles large patterns on import. */
+function loadAddStudentsScreen() {
+  // eslint-disable-next-line @typescript-eslint/no-require-imports -- React Navigation's lazy form
+  return (require('@/screens/AddStudentsScreen') as typeof AddStudentsModule).default;
+}
 
 export function MainFlow() {
   return (
@@ -38,8 +46,10 @@ export function MainFlow() {
       <Stack.Screen name="GroupDetail" component={GroupDetailScreen} />
       <Stack.Screen name="EditGroup" component={EditGroupScreen} />
 
-      <Stack.Screen name="AddStudents" component={AddStudentsScreen} />
+      <Stack.Screen name="AddStudents" getComponent={loadAddStudentsScreen} />
+      <Stack.Screen name="MyStudents" component={MyStudentsScreen} />
       <Stack.Screen name="ReviewQueue" component={ReviewQueueScreen} />
+      <Stack.Screen name="ReviewPhoto" component={ReviewPhotoScreen} />
 
       <Stack.Screen name="ChooseCompanion" component={ChooseCompanionScreen} />
       <Stack.Screen name="ChangePassword" component={ChangePasswordScreen} />

@@ -6,9 +6,11 @@ import {LEADERBOARD_STORED_QUERIES} from './leaderboard';
 import {LOG_STORED_QUERIES} from './logs/cache';
 import {MEMBER_STORED_QUERIES} from './members';
 import {PROFILE_STORED_QUERIES} from './profile/cache';
+import {REVIEW_STORED_QUERIES} from './review';
 import {REVIEW_RESULT_STORED_QUERIES} from './reviewResults';
 import {BLOCK_STORED_QUERIES} from './safety/blocks';
 import {STATS_STORED_QUERIES} from './stats';
+import {STUDENT_STORED_QUERIES} from './students';
 
 /** Every query that is stored on disk. None may hold another user's notes or photos. */
 export const STORED_QUERIES: StoredQuery[] = [
@@ -21,5 +23,7 @@ export const STORED_QUERIES: StoredQuery[] = [
   ...MEMBER_STORED_QUERIES,
   ...PROFILE_STORED_QUERIES,
   ...REVIEW_RESULT_STORED_QUERIES,
+  ...REVIEW_STORED_QUERIES,
   ...STATS_STORED_QUERIES,
+  ...STUDENT_STORED_QUERIES,
 ];
