@@ -3,20 +3,16 @@ import {
   actionTypeReply,
   checkAmount,
   checkDay,
-  type Day,
   type EditActionRequest,
+  getDayInTimeZone,
   logReply,
   type Rates,
   score,
 } from '@kelpling/rules';
-import {millisecondsInHour} from 'date-fns/constants';
-import {formatInTimeZone, getTimezoneOffset} from 'date-fns-tz';
 import {z} from 'zod/v3';
 import type {Call} from './call.ts';
 import {callSql} from './database.ts';
 import {Refusal} from './refusal.ts';
-
-const WIDEST_OFFSET = 14 * millisecondsInHour;
 
 export const storedLogReply = logReply.required({rates: true}).extend({
   /** True if the log was sent without a photo whose upload had arrived. */
@@ -34,24 +30,11 @@ export function findLog({caller, body, db}: Call<{id: string}>, actionTypeId?: s
   return callSql(db, 'log_with_type', args, logWithTypeReply);
 }
 
-function isOnEarth(zone: string, now: Date): boolean {
-  try {
-    return Math.abs(getTimezoneOffset(zone, now)) <= WIDEST_OFFSET;
-  } catch {
-    return false;
-  }
-}
-
-function todayIn(timeZone: string, now: Date): Day {
-  // A phone that is set to an offset, not a place, names its zone like "GMT+05:30".
-  const zone = timeZone.replace(/^GMT(?=[+-]\d\d)/, '');
-  if (!isOnEarth(zone, now)) throw new Refusal('invalid_time_zone');
-  return formatInTimeZone(now, zone, 'yyyy-MM-dd');
-}
-
 export function checkAmountAndDay({body, now}: Call<EditActionRequest>, actionType: ActionType) {
+  const today = getDayInTimeZone(now, body.timeZone);
   const problem =
-    checkAmount(body.amount, actionType.unit) ?? checkDay(body.doneOn, todayIn(body.timeZone, now));
+    checkAmount(body.amount, actionType.unit) ??
+    (today ? checkDay(body.doneOn, today) : 'invalid_time_zone');
   if (problem) throw new Refusal(problem);
 }
 

@@ -30,10 +30,7 @@ export type ActionLog = z.infer<typeof logReply>;
 export const logSummary = logReply.pick({id: true, actionTypeId: true, amount: true, doneOn: true});
 
 /** From `my_logs(status?, after?)`: by day and then by time of logging, newest first. */
-export const logPageReply = createPageSchema(logReply).extend({
-  /** What counts, bonus included, of the last item's day on later pages. */
-  restOfDay: z.object({points: z.number(), co2Kg: z.number()}).optional(),
-});
+export const logPageReply = createPageSchema(logReply);
 
 /** From `logging_context(today)`: what the form needs in order to work offline. */
 export const loggingContextReply = z.object({
