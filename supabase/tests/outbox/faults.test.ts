@@ -62,7 +62,7 @@ async function persevere(phone, student) {
     if (!phone.run || !phone.account) return false;
 
     const stuck = phone.entries.filter(entry => entry.photo?.failures >= 3);
-    stuck.forEach(phone.account.outbox.retryPhoto);
+    stuck.forEach(phone.account.outbox.retryLog);
     phone.reconnect();
     return phone.entries.length === 0;
   });

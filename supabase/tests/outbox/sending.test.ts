@@ -1,4 +1,6 @@
-import {makeUser, rpc, sql} from '../support';
+import {LIMITS} from '@kelpling/rules';
+import {atOnce, uploadPhoto} from '../functions/logging';
+import {invoke, makeUser, rpc, sql} from '../support';
 import {healthy, offline, phoneOf, until} from './phone';
 
 let user;
@@ -74,6 +76,48 @@ test('a refused log keeps its reason, holds up nothing, and can be corrected', a
   expect(await storedLogs()).toMatchObject([{id: refusedId, amount: 4}, {amount: 5}, {amount: 50}]);
 });
 
+test('a refused log is accepted on a retry once the limit is free', async () => {
+  const id = phone.log({amount: 50});
+  phone.log({amount: 20});
+  await until(() => phone.entries[0].refusal);
+
+  await invoke(user, 'delete-action', {id});
+  phone.account.outbox.retryLog(phone.entries[0]);
+  await phone.drained();
+  expect(await storedLogs()).toMatchObject([{amount: 20}]);
+});
+
+test('discarding a log after server faults deletes it, if it had arrived', async () => {
+  phone.network = async (path, send) =>
+    path.includes('log-action') ? send().then(() => new Response('', {status: 500})) : send();
+  phone.log();
+  await phone.delayed();
+  expect(await storedLogs()).toHaveLength(1);
+
+  phone.account.outbox.discardLog(phone.entries[0]);
+  await phone.drained();
+  expect(await storedLogs()).toEqual([]);
+});
+
+test('sending without a photo whose upload reply was lost leaves no file', async () => {
+  phone.network = (_, send) => send().then(offline);
+  phone.log({withPhoto: true});
+  await phone.delayed();
+  expect(await storedPhotos()).toHaveLength(1);
+
+  phone.network = healthy;
+  phone.account.outbox.sendWithoutPhoto(phone.entries[0]);
+  await phone.drained();
+  expect(await storedPhotos()).toEqual([]);
+});
+
+test('an upload past the limit on unattached photos refuses its log', async () => {
+  await atOnce(LIMITS.unattachedPhotos, () => uploadPhoto(user));
+  phone.log({withPhoto: true});
+  await until(() => phone.entries[0].refusal);
+  expect(phone.entries[0].refusal.code).toBe('too_many_photos');
+});
+
 test('discarding a refused log removes its photo from the phone and the server', async () => {
   phone.log({amount: 61, withPhoto: true});
   await until(() => phone.entries[0].refusal);
@@ -110,7 +154,7 @@ describe('a photo that fails three uploads while online', () => {
   });
 
   test('can be tried again', async () => {
-    phone.account.outbox.retryPhoto(phone.entries[0]);
+    phone.account.outbox.retryLog(phone.entries[0]);
     await phone.drained();
     expect((await storedLogs())[0]).toMatchObject({amount: 10, photoKey: expect.any(String)});
   });

@@ -1,5 +1,6 @@
 import {
   type Day,
+  type DeleteActionRequest,
   type EditActionRequest,
   type LogActionRequest,
   loggingContextReply,
@@ -26,5 +27,5 @@ export const logAction = (client: Client, request: LogActionRequest) =>
 export const editAction = (client: Client, request: EditActionRequest) =>
   callFunction(client, 'edit-action', request, logReply);
 
-export const deleteAction = (client: Client, id: string) =>
-  callFunction(client, 'delete-action', {id}, z.unknown());
+export const deleteAction = (client: Client, request: DeleteActionRequest) =>
+  callFunction(client, 'delete-action', request, z.unknown());

@@ -18,6 +18,10 @@ export function useQueuedLog(id: string) {
   );
 }
 
+export function useIsUploadSlow(logId: string): boolean {
+  return useStore(useAccount().outbox.store, state => state.slowUploadIds.includes(logId));
+}
+
 export function useQueuedAnswers() {
   return useStore(
     useAccount().outbox.store,

@@ -18,5 +18,12 @@ export default function EditActionScreen({navigation, route}: ScreenProps<'EditA
   }
 
   if (!log.data || !actionType) return <UnreadyPage title={t('logging.edit.title')} log={log} />;
-  return <EditLogForm log={log.data} actionType={actionType} onSaved={finish} />;
+  return (
+    <EditLogForm
+      log={log.data}
+      actionType={actionType}
+      draft={route.params.draft}
+      onSaved={finish}
+    />
+  );
 }

@@ -7,7 +7,8 @@ import {useActionType} from '@/queries/catalogue';
 
 export default function LogActionScreen({navigation, route}: ScreenProps<'LogAction'>) {
   const {t} = useTranslation();
-  const actionType = useActionType(route.params.actionTypeId);
+  const {actionTypeId, ...initialValues} = route.params;
+  const actionType = useActionType(actionTypeId);
 
   // Only the tabs stay under Result, so that Back never returns to a form that was sent.
   function showResult(logId: string) {
@@ -17,5 +18,12 @@ export default function LogActionScreen({navigation, route}: ScreenProps<'LogAct
   }
 
   if (!actionType) return <UnreadyPage title={t('logging.title')} />;
-  return <NewLogForm key={actionType.id} actionType={actionType} onLogged={showResult} />;
+  return (
+    <NewLogForm
+      key={actionType.id}
+      actionType={actionType}
+      {...initialValues}
+      onLogged={showResult}
+    />
+  );
 }

@@ -14,9 +14,10 @@ export default function MyActionsScreen({navigation, route}: TabProps<'MyActions
   const {t} = useTranslation();
   const isWide = useIsWide();
   // In the route, so that whoever is sent here to see a log never finds it filtered out.
-  const {filter = 'all', logId: chosenId} = route.params ?? {};
+  const {filter = 'all', logId: chosenId, revealedLogId} = route.params ?? {};
 
-  const setFilter = (next: LogFilter) => navigation.setParams({filter: next});
+  const setFilter = (next: LogFilter) =>
+    navigation.setParams({filter: next, revealedLogId: undefined});
   const showInPane = (logId?: string) => navigation.setParams({logId});
   const startLogging = () => navigation.navigate('Catalogue');
 
@@ -47,6 +48,7 @@ export default function MyActionsScreen({navigation, route}: TabProps<'MyActions
               key={filter}
               filter={filter}
               chosenId={isWide ? chosenId : undefined}
+              revealedId={revealedLogId}
               onChoose={isWide ? showInPane : showOnScreen}
               onShowAll={() => setFilter('all')}
               onLog={startLogging}

@@ -1,14 +1,23 @@
-import {type Language, LANGUAGES, type ThemeChoice, THEMES} from '@kelpling/rules';
+import {
+  DISTANCE_UNITS,
+  type DistanceUnit,
+  type Language,
+  LANGUAGES,
+  type ThemeChoice,
+  THEMES,
+} from '@kelpling/rules';
 import {Appearance} from 'react-native';
 import {z} from 'zod/v3';
 import {create} from 'zustand';
 import {persist} from 'zustand/middleware';
+import {useDistanceUnit} from '@/i18n/distanceUnit';
 import {createVaultStorage} from './vaultStorage';
 
 export interface Choices {
   /** Null follows the system. */
   language: Language | null;
   theme: ThemeChoice;
+  distanceUnit: DistanceUnit;
 }
 
 interface Preferences extends Choices {
@@ -16,16 +25,23 @@ interface Preferences extends Choices {
   unsaved: Partial<Choices> | null;
 }
 
-const choicesSchema = z.object({language: z.enum(LANGUAGES).nullable(), theme: z.enum(THEMES)});
+const choicesSchema = z.object({
+  language: z.enum(LANGUAGES).nullable(),
+  theme: z.enum(THEMES),
+  distanceUnit: z.enum(DISTANCE_UNITS).default('km'),
+});
 const preferencesSchema = choicesSchema.extend({unsaved: choicesSchema.partial().nullable()});
 
 export const usePreferences = create<Preferences>()(
-  persist((): Preferences => ({language: null, theme: 'system', unsaved: null}), {
-    name: 'preferences',
-    version: 1,
-    storage: createVaultStorage(preferencesSchema),
-    skipHydration: true,
-  }),
+  persist(
+    (): Preferences => ({language: null, theme: 'system', distanceUnit: 'km', unsaved: null}),
+    {
+      name: 'preferences',
+      version: 1,
+      storage: createVaultStorage(preferencesSchema),
+      skipHydration: true,
+    },
+  ),
 );
 
 export function choose(choices: Partial<Choices>): void {
@@ -52,4 +68,9 @@ export function followTheme(): void {
     if (theme !== before.theme)
       Appearance.setColorScheme(theme === 'system' ? 'unspecified' : theme);
   });
+}
+
+/** Passes the distance unit on to the formatter. */
+export function followDistanceUnit(): void {
+  usePreferences.subscribe(({distanceUnit}) => useDistanceUnit.setState(distanceUnit));
 }

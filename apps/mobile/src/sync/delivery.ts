@@ -4,8 +4,8 @@ import type {Client} from '@/api/clients';
 import {deleteAction, fetchLog, logAction} from '@/api/logs';
 import {uploadPhoto} from '@/api/photos';
 import {deletePhotoFile, photoFile} from '@/lib/photoFiles';
-import {Failure, type FailureCode, toFailure} from '@/types/failure';
-import {type Entry, hasEarlierAnswer, type QueuedLog} from './entries';
+import {Failure, type FailureCode, hasFailureCode, toFailure} from '@/types/failure';
+import {type Entry, hasEarlierAnswer, needsUpload, type QueuedLog} from './entries';
 import type {Queue} from './queue';
 
 export type OutboxResult =
@@ -39,28 +39,41 @@ const REFUSALS = new Set<FailureCode>([
   'log_id_taken',
   'over_daily_limit',
   'too_many_logs',
+  'too_many_photos',
   'log_not_found',
   'log_rejected',
   'question_not_offered',
   'invalid_choice',
 ]);
 
-async function sendPhoto(entry: QueuedLog, {userId, client, queue}: DeliveryContext) {
-  const {logId, photo} = entry;
-  if (!photo) return null;
-
-  const key = photoKeyFor(userId, logId);
-  if (photo.uploaded) return key;
+async function sendPhoto(logId: string, {userId, client, queue}: DeliveryContext) {
   try {
-    await uploadPhoto(client, key, await photoFile(userId, logId).arrayBuffer());
+    const jpeg = await photoFile(userId, logId).arrayBuffer();
+    await uploadPhoto(client, photoKeyFor(userId, logId), jpeg);
   } catch (error) {
-    // A small request tells a bad upload from a lost connection, which uses up no try.
-    if (await fetchLog(client, logId)) return key;
-    queue.put({...entry, photo: {...photo, failures: photo.failures + 1}});
+    // This small request throws if the connection or the account is the cause, which costs no attempt.
+    await fetchLog(client, logId);
+    if (hasFailureCode(error, 'too_many_photos')) throw error;
+    queue.updateLog(logId, ({photo}) => ({
+      photo: photo && {...photo, failures: photo.failures + 1},
+    }));
     throw new Failure('server_fault', {}, error);
   }
-  queue.put({...entry, photo: {...photo, uploaded: true}});
-  return key;
+  queue.updateLog(logId, ({photo}) => ({photo: photo && {...photo, uploaded: true}}));
+}
+
+async function sendLog({logId, draft, photo}: QueuedLog, context: DeliveryContext) {
+  const {userId, client, queue, report} = context;
+  const photoKey = photo && photoKeyFor(userId, logId);
+  try {
+    report({type: 'logged', log: await logAction(client, {...draft, id: logId, photoKey})});
+  } catch (error) {
+    if (hasFailureCode(error, 'server_fault')) {
+      queue.updateLog(logId, ({faultCount}) => ({faultCount: faultCount + 1}));
+    }
+    throw error;
+  }
+  if (photo) deletePhotoFile(userId, logId);
 }
 
 async function sendEntry(entry: Entry, context: DeliveryContext): Promise<void> {
@@ -68,12 +81,9 @@ async function sendEntry(entry: Entry, context: DeliveryContext): Promise<void> 
   const {logId} = entry;
 
   switch (entry.kind) {
-    case 'log': {
-      const photoKey = await sendPhoto(entry, context);
-      report({type: 'logged', log: await logAction(client, {...entry.draft, id: logId, photoKey})});
-      if (photoKey) deletePhotoFile(userId, logId);
+    case 'log':
+      await sendLog(entry, context);
       break;
-    }
     case 'answer': {
       const {questionId, choiceIndex} = entry;
       const verdict = await answerBonus(client, {logId, questionId, choiceIndex});
@@ -81,7 +91,7 @@ async function sendEntry(entry: Entry, context: DeliveryContext): Promise<void> 
       break;
     }
     case 'photoRemoval':
-      await deleteAction(client, logId);
+      await deleteAction(client, {id: logId});
   }
 }
 
@@ -100,16 +110,23 @@ function handleRefusal(entry: Entry, failure: Failure, {queue, report}: Delivery
     return;
   }
 
-  if (entry.kind === 'log') queue.put({...entry, refusal: {code, details}});
+  if (entry.kind === 'log') queue.updateLog(entry.logId, () => ({refusal: {code, details}}));
   else queue.remove(entry);
   report({type: 'refused', entry, failure});
 }
 
-/** Sends `entry` and updates the queue. Throws a `Failure` if the request should be retried. */
+/**
+ * Sends `entry`, or its photo if that is not uploaded yet, and updates the queue. Throws a `Failure`
+ * if the request should be retried.
+ */
 export async function deliverEntry(entry: Entry, context: DeliveryContext): Promise<void> {
   try {
-    await sendEntry(entry, context);
-    context.queue.remove(entry);
+    if (needsUpload(entry)) {
+      await sendPhoto(entry.logId, context);
+    } else {
+      await sendEntry(entry, context);
+      context.queue.remove(entry);
+    }
   } catch (error) {
     const failure = toFailure(error);
     if (!REFUSALS.has(failure.code)) throw failure;

@@ -3,7 +3,8 @@ import {isErrorCode, refusalReply} from '@kelpling/rules';
 import {z} from 'zod/v3';
 import type {FailureCode} from '@/types/failure';
 
-const PHOTO_TRIES = 3;
+const MAX_UPLOAD_ATTEMPTS = 3;
+const PERSISTENT_FAULT_COUNT = 5;
 
 const queuedLogSchema = z.object({
   kind: z.literal('log'),
@@ -19,8 +20,13 @@ const queuedLogSchema = z.object({
   /** Shown until the server awards its own. */
   estimate: z.object({points: z.number(), co2Kg: z.number()}),
   photo: z.object({uploaded: z.boolean(), failures: z.number()}).nullable(),
+  /** How often `log-action` has answered with a server fault. */
+  faultCount: z.number().default(0),
   refusal: z
-    .object({code: z.custom<FailureCode>(isErrorCode), details: refusalReply.shape.error.omit({code: true})})
+    .object({
+      code: z.custom<FailureCode>(isErrorCode),
+      details: refusalReply.shape.error.omit({code: true}),
+    })
     .nullable(),
 });
 export type QueuedLog = z.infer<typeof queuedLogSchema>;
@@ -36,7 +42,7 @@ const queuedAnswerSchema = z.object({
 });
 export type QueuedAnswer = z.infer<typeof queuedAnswerSchema>;
 
-/** The photo of a discarded log, which may already be on the server. */
+/** Deletes what may have reached the server of a discarded log: its photo, and the log itself. */
 const queuedPhotoRemovalSchema = z.object({kind: z.literal('photoRemoval'), logId: z.string()});
 
 export const entrySchema = z.discriminatedUnion('kind', [
@@ -46,8 +52,17 @@ export const entrySchema = z.discriminatedUnion('kind', [
 ]);
 export type Entry = z.infer<typeof entrySchema>;
 
+export function needsUpload(entry: Entry): boolean {
+  return entry.kind === 'log' && entry.photo?.uploaded === false;
+}
+
+/** Such a log is still retried, but its author may discard it. */
+export function hasPersistentFault({faultCount}: QueuedLog): boolean {
+  return faultCount >= PERSISTENT_FAULT_COUNT;
+}
+
 export function isPhotoStuck({photo}: QueuedLog): boolean {
-  return photo !== null && photo.failures >= PHOTO_TRIES;
+  return photo !== null && photo.failures >= MAX_UPLOAD_ATTEMPTS;
 }
 
 /** A log that goes no further until its author chooses what to do. */

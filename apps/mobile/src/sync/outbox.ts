@@ -8,8 +8,6 @@ import type {Entry, QueuedLog} from './entries';
 import {getEntryKey, openQueue} from './queue';
 import {startSender} from './sender';
 
-const UNSENT_PHOTO = {uploaded: false, failures: 0};
-
 interface OutboxOptions {
   userId: string;
   client: Client;
@@ -32,16 +30,18 @@ export function openOutbox({userId, client, table, onResult, onFailure}: OutboxO
     onFailure,
     onFlushed: () => report({type: 'flushed'}),
   });
-  const waiting = () => queue.store.getState().entries;
+  const getEntries = () => queue.store.getState().entries;
 
-  function send(entry: Entry) {
+  /** A waiting entry may already have arrived, so a second one must not replace it. */
+  function add(entry: Entry) {
+    if (getEntries().some(other => getEntryKey(other) === getEntryKey(entry))) return;
     queue.put(entry);
     sender.sendNow();
   }
 
-  /** A waiting entry may already have arrived, so a second one must not replace it. */
-  function add(entry: Entry) {
-    if (!waiting().some(other => getEntryKey(other) === getEntryKey(entry))) send(entry);
+  function resendLog(logId: string, changes: Partial<QueuedLog>) {
+    queue.updateLog(logId, () => ({...changes, refusal: null}));
+    sender.sendNow();
   }
 
   return {
@@ -49,28 +49,31 @@ export function openOutbox({userId, client, table, onResult, onFailure}: OutboxO
 
     /** With `hasPhoto`, the file must already be at `photoFile(userId, logId)`. */
     addLog(logId: string, {draft, estimate}: LogContent, hasPhoto: boolean) {
-      const photo = hasPhoto ? UNSENT_PHOTO : null;
-      add({kind: 'log', logId, draft, estimate, photo, refusal: null});
+      const photo = hasPhoto ? {uploaded: false, failures: 0} : null;
+      add({kind: 'log', logId, draft, estimate, photo, faultCount: 0, refusal: null});
     },
 
     addAnswer(answer: AnswerBonusRequest) {
       add({kind: 'answer', ...answer, answeredAt: new Date().toISOString(), isDeferred: false});
     },
 
-    // The ways out for a log that needs attention.
-    correct: (log: QueuedLog, content: LogContent) => send({...log, ...content, refusal: null}),
-    retryPhoto: (log: QueuedLog) => send({...log, photo: UNSENT_PHOTO}),
-    sendWithoutPhoto(log: QueuedLog) {
-      send({...log, photo: null});
-      deletePhotoFile(userId, log.logId);
+    correct: ({logId}: QueuedLog, {draft, estimate}: LogContent) =>
+      resendLog(logId, {draft, estimate}),
+
+    retryLog: ({logId, photo}: QueuedLog) =>
+      resendLog(logId, {photo: photo && {...photo, failures: 0}}),
+
+    /** The server deletes or refuses the photo, if its upload has arrived or still does. */
+    sendWithoutPhoto({logId}: QueuedLog) {
+      resendLog(logId, {photo: null});
+      deletePhotoFile(userId, logId);
     },
-    discardLog({logId, photo}: QueuedLog) {
-      for (const entry of waiting()) if (entry.logId === logId) queue.remove(entry);
-      if (photo) {
-        deletePhotoFile(userId, logId);
-        queue.put({kind: 'photoRemoval', logId});
-      }
-      // Removing this log's answer can unblock a deferred answer.
+
+    discardLog({logId, photo, faultCount}: QueuedLog) {
+      for (const entry of getEntries()) if (entry.logId === logId) queue.remove(entry);
+      if (photo) deletePhotoFile(userId, logId);
+      // A request that ended in a server fault may still have stored the log.
+      if (photo || faultCount > 0) queue.put({kind: 'photoRemoval', logId});
       sender.sendNow();
     },
 

@@ -2,7 +2,7 @@ import {z} from 'zod/v3';
 import {createStore} from 'zustand/vanilla';
 import type {LocalRecord, RecordTable} from '@/lib/database/types';
 import {parseStoredJson, writeToDisk} from '@/lib/disk';
-import {type Entry, entrySchema} from './entries';
+import {type Entry, entrySchema, type QueuedLog} from './entries';
 
 /** Marks a record that could not be parsed. It stays on disk until its owner's account is erased. */
 const QUARANTINE_KEY_PREFIX = 'unreadable:';
@@ -16,9 +16,11 @@ interface QueueState {
   entries: Entry[];
   /** Whether the last try left something unsent. */
   delayed: boolean;
+  /** The logs whose photos are being uploaded in the background. */
+  slowUploadIds: string[];
 }
 
-export const getEntryKey = (entry: Entry) => `${entry.kind}:${entry.logId}`;
+export const getEntryKey = (entry: Pick<Entry, 'kind' | 'logId'>) => `${entry.kind}:${entry.logId}`;
 
 /** One user's entries. Each change is written to disk first, and throws `storage_full` if that fails. */
 export function openQueue(table: RecordTable, ownerId: string) {
@@ -33,22 +35,33 @@ export function openQueue(table: RecordTable, ownerId: string) {
 
   const sortByPosition = () => [...storedEntries.values()].sort((a, b) => a.position - b.position);
   const getEntries = () => sortByPosition().map(({entry}) => entry);
-  const store = createStore<QueueState>(() => ({entries: getEntries(), delayed: false}));
+  const store = createStore<QueueState>(() => ({
+    entries: getEntries(),
+    delayed: false,
+    slowUploadIds: [],
+  }));
   let isClosed = false;
+
+  /** Appends the entry, or replaces it at its current position. */
+  function put(entry: Entry) {
+    if (isClosed) return;
+    const key = getEntryKey(entry);
+    const position =
+      storedEntries.get(key)?.position ?? (sortByPosition().at(-1)?.position ?? 0) + 1;
+    writeToDisk(() => table.put({ownerId, key, json: JSON.stringify({position, entry})}));
+    storedEntries.set(key, {position, entry});
+    store.setState({entries: getEntries()});
+  }
 
   return {
     store,
     isClosed: () => isClosed,
+    put,
 
-    /** Appends the entry, or replaces it at its current position. */
-    put(entry: Entry) {
-      if (isClosed) return;
-      const key = getEntryKey(entry);
-      const position =
-        storedEntries.get(key)?.position ?? (sortByPosition().at(-1)?.position ?? 0) + 1;
-      writeToDisk(() => table.put({ownerId, key, json: JSON.stringify({position, entry})}));
-      storedEntries.set(key, {position, entry});
-      store.setState({entries: getEntries()});
+    /** Changes the log's current entry, if any: its author may have acted on it during a request. */
+    updateLog(logId: string, getChanges: (log: QueuedLog) => Partial<QueuedLog>) {
+      const entry = storedEntries.get(getEntryKey({kind: 'log', logId}))?.entry;
+      if (entry?.kind === 'log') put({...entry, ...getChanges(entry)});
     },
 
     remove(entry: Entry) {

@@ -1,6 +1,6 @@
 import {useTranslation} from 'react-i18next';
 import {View} from 'react-native';
-import {ActionIcon, AppText, Card, ListRow} from '@/components/core';
+import {AppText, Card, CategoryTile, ListRow} from '@/components/core';
 import {useFormat} from '@/i18n';
 import {useActionType} from '@/queries/catalogue';
 import {useToday} from '@/stores/today';
@@ -19,7 +19,7 @@ export function LogCard({log}: {log: ShownLog}) {
   return (
     <Card>
       <ListRow
-        leading={<ActionIcon name={actionType?.icon} />}
+        leading={<CategoryTile actionType={actionType} />}
         title={action}
         subtitle={`${amount} · ${format.relativeDay(log.doneOn, today)}`}>
         <LogStatusBadge log={log} />

@@ -1,11 +1,24 @@
+import CircleSlash from 'lucide-react-native/icons/circle-slash';
 import {useTranslation} from 'react-i18next';
-import {FigureCard, Grid} from '@/components/core';
+import {Card, FigureCard, Grid, Icon, ListRow} from '@/components/core';
 import {useFormat} from '@/i18n';
 import type {ShownLog} from '@/types/log';
 
-export function LogFigures({log: {points, bonusPoints: bonus, co2Kg}}: {log: ShownLog}) {
+export function LogFigures({log: {status, points, bonusPoints: bonus, co2Kg}}: {log: ShownLog}) {
   const {t} = useTranslation();
   const format = useFormat();
+
+  if (status === 'rejected' || status === 'refused') {
+    return (
+      <Card dense>
+        <ListRow
+          leading={<Icon icon={CircleSlash} tone="muted" />}
+          title={t(`actions.detail.nothingEarned.${status}`)}
+          tone="muted"
+        />
+      </Card>
+    );
+  }
 
   return (
     <Grid>
@@ -18,7 +31,7 @@ export function LogFigures({log: {points, bonusPoints: bonus, co2Kg}}: {log: Sho
       />
       <FigureCard
         centered
-        value={format.kgFigure(co2Kg)}
+        value={format.savedKgFigure(co2Kg)}
         unit={t('common.kg')}
         label={t('actions.detail.co2')}
       />

@@ -1,8 +1,13 @@
 import {LOG_STATUSES} from '@kelpling/rules';
 import {useTranslation} from 'react-i18next';
+import {useWindowDimensions} from 'react-native';
 import {ChipGroup} from '@/components/core';
 import type {LogFilter} from '@/queries/logs/list';
 import {useQueuedLogs} from '@/queries/outbox';
+import {needsAttention} from '@/sync/entries';
+
+/** With larger text, wrapped chips would leave no room for the list. */
+const MAX_WRAPPING_TEXT_SCALE = 1.2;
 
 interface LogFilterChipsProps {
   value: LogFilter;
@@ -11,18 +16,22 @@ interface LogFilterChipsProps {
 
 export function LogFilterChips({value, onChange}: LogFilterChipsProps) {
   const {t} = useTranslation();
-  const offersUnsent = useQueuedLogs().length > 0 || value === 'unsent';
-  const options: {value: LogFilter; label: string}[] = [
-    {value: 'all', label: t('common.all')},
-    {value: 'unsent', label: t('actions.unsent')},
-    ...LOG_STATUSES.map(status => ({value: status, label: t(`common.statuses.${status}`)})),
-  ];
+  const {fontScale} = useWindowDimensions();
+  const queuedLogs = useQueuedLogs();
+  const outboxOptions = [
+    {value: 'attention', label: t('actions.attention'), hasLogs: queuedLogs.some(needsAttention)},
+    {value: 'unsent', label: t('actions.unsent'), hasLogs: queuedLogs.length > 0},
+  ] as const;
 
   return (
-    <ChipGroup
-      scrolls
+    <ChipGroup<LogFilter>
+      scrolls={fontScale > MAX_WRAPPING_TEXT_SCALE}
       label={t('actions.filter')}
-      options={options.filter(option => option.value !== 'unsent' || offersUnsent)}
+      options={[
+        {value: 'all', label: t('common.all')},
+        ...outboxOptions.filter(option => option.hasLogs || option.value === value),
+        ...LOG_STATUSES.map(status => ({value: status, label: t(`common.statuses.${status}`)})),
+      ]}
       value={value}
       onChange={onChange}
     />

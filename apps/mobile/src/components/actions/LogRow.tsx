@@ -2,10 +2,11 @@ import type {Day} from '@kelpling/rules';
 import {memo} from 'react';
 import {useTranslation} from 'react-i18next';
 import {OpenBonusBadge} from '@/components/bonus/OpenBonusBadge';
-import {ActionIcon, AppText, Card, ListRow, Row} from '@/components/core';
+import {AppText, Card, CategoryTile, ListRow, Row} from '@/components/core';
 import {useFormat} from '@/i18n';
 import {useActionType} from '@/queries/catalogue';
 import type {ShownLog} from '@/types/log';
+import {isCounting} from './logListItems';
 import {LogStatusBadge} from './LogStatusBadge';
 import {OwnPhoto} from './OwnPhoto';
 import {useLogWords} from './useLogWords';
@@ -21,8 +22,9 @@ export const LogRow = memo(function LogRow({log, today, chosen, onChoose}: LogRo
   const {t} = useTranslation();
   const format = useFormat();
   const {action, amount, points, kg} = useLogWords(log);
-  const icon = <ActionIcon name={useActionType(log.actionTypeId)?.icon} />;
-  const counts = log.status === 'counted' || log.status === 'approved';
+  const icon = <CategoryTile actionType={useActionType(log.actionTypeId)} />;
+  const figures =
+    log.status === 'rejected' ? {points: format.points(0), kg: format.kg(0)} : {points, kg};
 
   return (
     <Card
@@ -35,8 +37,8 @@ export const LogRow = memo(function LogRow({log, today, chosen, onChoose}: LogRo
         title={action}
         subtitle={`${amount} · ${format.relativeDay(log.doneOn, today)}`}>
         <Row justify="space-between">
-          <AppText variant="tag" tone={counts ? 'accent' : 'muted'}>
-            {t('actions.figures', {points, kg})}
+          <AppText variant="tag" tone={isCounting(log) ? 'accent' : 'muted'}>
+            {t('actions.figures', figures)}
           </AppText>
           <LogStatusBadge log={log} small />
         </Row>

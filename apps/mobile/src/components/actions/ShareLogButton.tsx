@@ -14,13 +14,15 @@ export function ShareLogButton({log}: {log: ShownLog}) {
   const actionType = useActionType(log.actionTypeId);
   const outlook = actionType && outlookOf(log.status, actionType);
   if (!outlook || outlook === 'turnedDown') return null;
+  // "under 0.01 kg" is approximate already.
+  const kg = log.co2Kg === 0 ? words.kg : t('actions.share.about', {kg: words.kg});
 
   return (
     <Button
       variant="soft"
       icon={Share2}
       label={t('common.share')}
-      onPress={() => Share.share({message: t(`actions.share.${outlook}`, words)})}
+      onPress={() => Share.share({message: t(`actions.share.${outlook}`, {...words, kg})})}
     />
   );
 }

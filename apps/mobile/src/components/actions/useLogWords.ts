@@ -15,6 +15,6 @@ export function useLogWords(log: Figures) {
     action: actionType ? format.localized(actionType.name) : t('actions.detail.title'),
     amount: actionType ? format.amount(log.amount, actionType) : format.number(log.amount),
     points: format.points(log.points + log.bonusPoints),
-    kg: format.kg(log.co2Kg),
+    kg: format.savedKg(log.co2Kg),
   };
 }

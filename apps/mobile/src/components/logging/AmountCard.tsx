@@ -1,21 +1,23 @@
-import {isCountedWhole, readAmount, score} from '@kelpling/rules';
-import Minus from 'lucide-react-native/icons/minus';
-import Plus from 'lucide-react-native/icons/plus';
+import {getDailyAllowance, score} from '@kelpling/rules';
 import {useController, useWatch} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
-import {AccessibilityInfo} from 'react-native';
-import {AppText, Badge, FieldError, IconButton, Row} from '@/components/core';
-import {useErrorText, useFormat} from '@/i18n';
+import {AppText, Badge, FieldError, Row} from '@/components/core';
+import {useFormat} from '@/i18n';
 import {Failure} from '@/types/failure';
-import {AmountInput} from './AmountInput';
-import {amountSteps} from './amountSteps';
+import {AmountStepper} from './AmountStepper';
+import {DistanceUnitSwitch} from './DistanceUnitSwitch';
 import {FieldCard} from './FieldCard';
-import {type LogControl, type LogSetting, roomOn} from './logSchema';
+import {type LogControl, type LogFormContext, readAmountField} from './logSchema';
+import {useLogErrorText, useSharedLimitText} from './useLogErrorText';
 
-export function AmountCard({control, setting}: {control: LogControl; setting: LogSetting}) {
+const PLAIN_NUMBER = /^[\d\s.,]*$/;
+
+export function AmountCard({control, context}: {control: LogControl; context: LogFormContext}) {
+  const {actionType, today} = context;
   const {t} = useTranslation();
   const format = useFormat();
-  const errorText = useErrorText();
+  const getErrorText = useLogErrorText(actionType);
+  const sharedLimitText = useSharedLimitText(actionType);
   const doneOn = useWatch({control, name: 'doneOn'});
   const {
     field: {ref, value, onChange},
@@ -23,71 +25,51 @@ export function AmountCard({control, setting}: {control: LogControl; setting: Lo
     formState: {isSubmitted},
   } = useController({control, name: 'amount', rules: {deps: 'doneOn'}});
 
-  const {actionType, today} = setting;
-  const {unit, typicalAmount, maxPerDay} = actionType;
-  const reading = readAmount(value, actionType);
+  const reading = readAmountField(value, doneOn, context);
   const amount = 'amount' in reading ? reading.amount : 0;
-  const {remaining} = roomOn(doneOn, setting);
-  const {less, more} = amountSteps(amount, typicalAmount, remaining);
-  const error = describe(fieldState.error?.message);
+  const {remaining} = getDailyAllowance(actionType, doneOn, context);
   // The form can open with more than the day has left, before there is any mistake to point out.
   const isTooMuch = amount > remaining;
-  const {points, co2Kg} = score(error || isTooMuch ? 0 : amount, actionType);
+  const error = describeError(fieldState.error?.message);
+  const isLoggable = amount > 0 && !isTooMuch;
+  const {points, co2Kg} = score(isLoggable ? amount : 0, actionType);
+  const kg = isLoggable ? format.savedKg(co2Kg) : format.kg(co2Kg);
 
-  const room = remaining === 0 ? 'none' : remaining < maxPerDay ? 'some' : 'all';
-  const limit = t(`logging.room.${room}`, {
+  const room = remaining === 0 ? 'none' : remaining < actionType.maxPerDay ? 'some' : 'all';
+  const limitText = t(`logging.room.${room}`, {
     amount: format.amount(remaining, actionType),
     when: t(doneOn === today ? 'logging.room.today' : 'logging.room.thatDay'),
   });
 
-  function describe(problem: string | undefined) {
+  function describeError(code: string | undefined) {
     // An empty field or "0," is an amount half typed, and no mistake yet.
-    if (!problem || (problem === 'invalid_amount' && !isSubmitted)) return undefined;
-    return problem === 'over_daily_limit'
-      ? errorText(new Failure(problem, {remaining}), actionType)
-      : errorText(problem);
-  }
-
-  function stepTo(next: number | null) {
-    if (next === null) return;
-    onChange(format.editable(next));
-    AccessibilityInfo.announceForAccessibility(format.amount(next, actionType));
+    if (!code || (code === 'invalid_amount' && !isSubmitted)) return undefined;
+    if (code !== 'over_daily_limit') return getErrorText(code);
+    return isTooMuch ? getErrorText(new Failure(code, {remaining})) : undefined;
   }
 
   return (
     <FieldCard ref={ref}>
-      <AppText variant="label" centered>
-        {t(`logging.questions.${unit}`)}
-      </AppText>
-      <Row>
-        <IconButton
-          filled
-          icon={Minus}
-          label={t('logging.less')}
-          disabled={less === null}
-          onPress={() => stepTo(less)}
-        />
-        <AmountInput
-          aria-label={t('logging.amount', {unit: format.unit(actionType, 2)})}
-          accessibilityHint={error ?? limit}
-          inputMode={isCountedWhole(unit) ? 'numeric' : 'decimal'}
-          value={value}
-          unit={format.unit(actionType, amount)}
-          invalid={error !== undefined}
-          onChangeText={onChange}
-        />
-        <IconButton
-          filled
-          icon={Plus}
-          label={t('logging.more')}
-          disabled={more === null}
-          onPress={() => stepTo(more)}
-        />
+      <Row justify={actionType.unit === 'km' ? 'space-between' : 'center'}>
+        <AppText variant="label">{t(`logging.questions.${actionType.unit}`)}</AppText>
+        {actionType.unit === 'km' && <DistanceUnitSwitch />}
       </Row>
+      <AmountStepper
+        actionType={actionType}
+        text={value}
+        amount={amount}
+        remaining={remaining}
+        hint={error ?? limitText}
+        invalid={error !== undefined}
+        onChange={onChange}
+      />
+      {amount > 0 && !PLAIN_NUMBER.test(value) && (
+        <AppText variant="tag" centered aria-live="polite">
+          {t('logging.loggedAs', {amount: format.amount(amount, actionType)})}
+        </AppText>
+      )}
       <Row justify="center">
-        <Badge
-          label={t('logging.figures', {points: format.points(points), kg: format.kg(co2Kg)})}
-        />
+        <Badge label={t('logging.figures', {points: format.points(points), kg})} />
       </Row>
       <FieldError centered text={error} />
       {!error && (
@@ -95,7 +77,12 @@ export function AmountCard({control, setting}: {control: LogControl; setting: Lo
           variant={isTooMuch ? 'tag' : 'caption'}
           tone={isTooMuch ? 'warm' : 'muted'}
           centered>
-          {limit}
+          {limitText}
+        </AppText>
+      )}
+      {!error && sharedLimitText !== undefined && (
+        <AppText variant="caption" tone="muted" centered>
+          {sharedLimitText}
         </AppText>
       )}
     </FieldCard>

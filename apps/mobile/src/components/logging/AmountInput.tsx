@@ -2,16 +2,19 @@ import {StyleSheet, type TextInputProps, useWindowDimensions, View} from 'react-
 import {AppText, BareInput} from '@/components/core';
 import {maxTextScale, sizes, space, typography, useTheme} from '@/theme';
 
-/** In ems: every digit of the typeface is this wide. */
+/** In ems: every digit of the typeface is this wide, and no letter but these is wider. */
 const DIGIT_WIDTH = 0.6;
+const WIDE_LETTERS = /[mwA-Z]/g;
+const WIDE_LETTER_EXTRA_WIDTH = 0.3;
 const MOST_LARGE_DIGITS = 4;
 
 interface AmountInputProps extends Pick<
   TextInputProps,
-  'accessibilityHint' | 'aria-label' | 'inputMode' | 'onChangeText'
+  'accessibilityHint' | 'aria-label' | 'keyboardType' | 'onChangeText'
 > {
   value: string;
-  unit: string;
+  /** Undefined if `value` names a unit itself. */
+  unit: string | undefined;
   invalid: boolean;
 }
 
@@ -22,7 +25,9 @@ export function AmountInput({value, unit, invalid, ...input}: AmountInputProps) 
   const variant = value.length > MOST_LARGE_DIGITS ? 'figure' : 'hero';
   const {fontFamily, fontSize} = typography[variant];
   const scale = Math.min(fontScale, maxTextScale[variant] ?? fontScale);
-  const width = value.length * DIGIT_WIDTH * fontSize * scale + space.sm;
+  const wideLetterCount = value.match(WIDE_LETTERS)?.length ?? 0;
+  const widthInEms = value.length * DIGIT_WIDTH + wideLetterCount * WIDE_LETTER_EXTRA_WIDTH;
+  const width = widthInEms * fontSize * scale + space.sm;
   const color = invalid ? colors.danger : colors.accent;
 
   return (
@@ -31,14 +36,18 @@ export function AmountInput({value, unit, invalid, ...input}: AmountInputProps) 
         value={value}
         aria-invalid={invalid}
         enterKeyHint="done"
+        autoCapitalize="none"
+        autoCorrect={false}
         selectTextOnFocus
         maxFontSizeMultiplier={maxTextScale[variant]}
         style={[styles.input, {fontFamily, fontSize, width, color, borderColor: colors.border}]}
         {...input}
       />
-      <AppText aria-hidden variant="lead" tone={invalid ? 'danger' : 'accent'}>
-        {unit}
-      </AppText>
+      {unit !== undefined && (
+        <AppText aria-hidden variant="lead" tone={invalid ? 'danger' : 'accent'}>
+          {unit}
+        </AppText>
+      )}
     </View>
   );
 }

@@ -1,50 +1,66 @@
-import type {ActionType} from '@kelpling/rules';
+import {LIMITS} from '@kelpling/rules';
+import {useNavigation} from '@react-navigation/native';
 import {type ReactNode, useState} from 'react';
+import {useTranslation} from 'react-i18next';
 import {Keyboard} from 'react-native';
 import {ChosenActionCard} from '@/components/catalogue/ChosenActionCard';
 import {Button, InlineNotice, LeaveGuard, Page} from '@/components/core';
-import {useErrorText} from '@/i18n';
+import {useStoredLogDraft} from '@/hooks/useLogDraft';
 import {playHaptic} from '@/lib/haptics';
+import {showNotice} from '@/lib/notices';
 import type {LogDetails} from '@/queries/logs/mutations';
-import {type RecentLog, useRecentLogs} from '@/queries/logs/recent';
-import {useToday} from '@/stores/today';
+import {hasFailureCode} from '@/types/failure';
 import {AmountCard} from './AmountCard';
 import {ExtrasCard} from './ExtrasCard';
-import {useLogForm} from './useLogForm';
+import {getExpiredLog} from './logSchema';
+import {useLogErrorText} from './useLogErrorText';
+import {type LogFormOptions, useLogForm} from './useLogForm';
 import {WhenCard} from './WhenCard';
 
-interface LogFormPageProps {
+interface LogFormPageProps extends LogFormOptions {
   title: string;
   saveLabel: string;
-  actionType: ActionType;
-  start: LogDetails;
-  edited?: RecentLog;
-  /** What to know before saving. */
+  /** Shown above the fields. */
   notices?: ReactNode;
+  /** Shown above the save button, where it cannot scroll out of view. */
+  footerNotice?: ReactNode;
   photoField?: ReactNode;
-  hasPhoto?: boolean;
   /** If it throws, the form says why and keeps what was typed. */
   onSave: (details: LogDetails) => unknown;
 }
 
 /** The one form for logging an action and for changing a log. */
 export function LogFormPage(props: LogFormPageProps) {
-  const {title, saveLabel, actionType, start, edited, hasPhoto = false, onSave} = props;
-  const errorText = useErrorText();
-  const setting = {actionType, edited, today: useToday(), recentLogs: useRecentLogs()};
-  const {control, handleSubmit, isBegun, isLeaving} = useLogForm(start, setting, hasPhoto);
+  const {title, saveLabel, actionType, editedLog, onSave} = props;
+  const {t} = useTranslation();
+  const navigation = useNavigation();
+  const getErrorText = useLogErrorText(actionType);
+  const {form, context, isDirty, currentDraft} = useLogForm(props);
+  const {control, handleSubmit} = form;
+  const {isSubmitting, isSubmitSuccessful} = form.formState;
   const [failure, setFailure] = useState<unknown>(null);
+
+  const isUnsaved = isDirty && !isSubmitSuccessful;
+  const draftTarget = editedLog ? {logId: editedLog.id} : {actionTypeId: actionType.id};
+  useStoredLogDraft(isUnsaved ? {...draftTarget, draft: currentDraft} : null);
+
+  function handleFailure(error: unknown) {
+    if (!navigation.isFocused()) showNotice(t('logging.edit.notSaved'), 'error');
+    // For `log_changed`, `footerNotice` says what changed.
+    else if (!hasFailureCode(error, 'log_changed')) setFailure(error);
+  }
 
   function save() {
     Keyboard.dismiss();
     setFailure(null);
-    return handleSubmit(onSave, () => playHaptic('error'))().catch(setFailure);
+    return handleSubmit(onSave, () => playHaptic('error'))().catch(handleFailure);
   }
 
   const footer = (
     <>
-      {failure !== null && <InlineNotice kind="error" text={errorText(failure, actionType)} />}
-      <Button label={saveLabel} busy={isLeaving} onPress={save} />
+      {props.footerNotice}
+      {failure !== null && <InlineNotice kind="error" text={getErrorText(failure)} />}
+      <Button label={saveLabel} busy={isSubmitting || isSubmitSuccessful} onPress={save} />
     </>
   );
 
@@ -52,10 +68,16 @@ export function LogFormPage(props: LogFormPageProps) {
     <Page title={title} footer={footer}>
       {props.notices}
       <ChosenActionCard actionType={actionType} />
-      <AmountCard control={control} setting={setting} />
-      <WhenCard control={control} today={setting.today} />
+      {getExpiredLog(context) ? (
+        <InlineNotice text={t('logging.edit.noteOnly', {days: LIMITS.daysBack})} />
+      ) : (
+        <>
+          <AmountCard control={control} context={context} />
+          <WhenCard control={control} today={context.today} />
+        </>
+      )}
       <ExtrasCard control={control}>{props.photoField}</ExtrasCard>
-      <LeaveGuard unsaved={isBegun && !isLeaving} />
+      <LeaveGuard unsaved={isUnsaved} saving={isSubmitting} />
     </Page>
   );
 }

@@ -1,71 +1,93 @@
 import {
   type ActionType,
+  type AmountReading,
   checkDay,
+  type DailyLimitContext,
   type Day,
-  type ErrorCode,
-  exactSum,
-  LIMITS,
+  type DistanceUnit,
+  getDailyAllowance,
   noteField,
   readAmount,
+  toDisplayAmount,
 } from '@kelpling/rules';
 import type {Control} from 'react-hook-form';
 import {z} from 'zod/v3';
 import type {LogDetails} from '@/queries/logs/mutations';
-import type {RecentLog} from '@/queries/logs/recent';
+import type {LogFormValues} from '@/types/log';
 
-/** What a log is checked against. */
-export interface LogSetting {
+/** What a log is validated against. */
+export interface LogFormContext extends DailyLimitContext {
   actionType: ActionType;
   today: Day;
-  recentLogs: readonly RecentLog[];
-  edited?: RecentLog;
+  distanceUnit: DistanceUnit;
+  /** The stored amount that the field was filled from. */
+  initialAmount: number;
 }
 
-export type TypedLog = z.input<ReturnType<typeof logSchema>>;
-export type LogControl = Control<TypedLog, unknown, LogDetails>;
+export type LogControl = Control<LogFormValues, unknown, LogDetails>;
 
-/** As the server counts: a rejected log frees its amount, but is still one of the day's logs. */
-export function roomOn(day: Day, {actionType, recentLogs, edited}: LogSetting) {
-  const others = recentLogs.filter(
-    log => log.doneOn === day && log.id !== edited?.id && log.status !== 'refused',
+/**
+ * Reads the amount field. Miles are displayed rounded, so text that equals the displayed initial
+ * amount or limit stands for that exact amount: 6.21 miles stays 10 km, and does not become 9.99.
+ */
+export function readAmountField(text: string, doneOn: Day, context: LogFormContext): AmountReading {
+  const {actionType, distanceUnit, initialAmount} = context;
+  const reading = readAmount(text, actionType, distanceUnit);
+  if ('problem' in reading || hasTypedUnit(text)) return reading;
+
+  const toDisplayed = (amount: number) => toDisplayAmount(amount, actionType.unit, distanceUnit);
+  const {remaining} = getDailyAllowance(actionType, doneOn, context);
+  const exactAmount = [initialAmount, remaining].find(
+    amount => toDisplayed(amount) === toDisplayed(reading.amount),
   );
-  const taken = others
-    .filter(log => log.actionTypeId === actionType.id && log.status !== 'rejected')
-    .map(log => -log.amount);
-
-  return {
-    remaining: Math.max(0, exactSum([actionType.maxPerDay, ...taken])),
-    isFull: others.length >= LIMITS.logsPerDay,
-  };
+  return {amount: exactAmount ?? reading.amount};
 }
 
-function amountField(actionType: ActionType) {
-  return z.string().transform((typed, context) => {
-    const reading = readAmount(typed, actionType);
-    if ('amount' in reading) return reading.amount;
-    context.addIssue({code: 'custom', message: reading.problem});
-    // With a stand-in the day is still checked, so that both errors show at once.
-    return 0;
-  });
+/** True for "10 km", "1h30" and "1:30". */
+export function hasTypedUnit(text: string): boolean {
+  return /[a-z:]/i.test(text);
 }
 
-export function logSchema(setting: LogSetting) {
-  const {actionType, today, edited} = setting;
-  const accepted = edited?.status === 'refused' ? undefined : edited;
+/** The edited log, if the server has it and its day has left the date window. */
+export function getExpiredLog({editedLog, today}: LogFormContext) {
+  if (!editedLog || editedLog.status === 'refused') return undefined;
+  return checkDay(editedLog.doneOn, today) === 'date_too_old' ? editedLog : undefined;
+}
 
-  return z
-    .object({amount: amountField(actionType), doneOn: z.string(), note: noteField})
-    .superRefine(({amount, doneOn}, context) => {
-      // A note can be mended however old its log is.
-      if (amount === accepted?.amount && doneOn === accepted.doneOn) return;
+function findErrors({amount: text, doneOn}: LogFormValues, context: LogFormContext) {
+  const {actionType, today, editedLog} = context;
+  const reading = readAmountField(text, doneOn, context);
+  const {remaining, isDayFull} = getDailyAllowance(actionType, doneOn, context);
+  const dayError = checkDay(doneOn, today) ?? (isDayFull ? 'too_many_logs' : null);
+  if ('problem' in reading) return {amount: reading.problem, doneOn: dayError};
 
-      const refuse = (field: keyof LogDetails, message: ErrorCode) =>
-        context.addIssue({code: 'custom', path: [field], message});
-      const {remaining, isFull} = roomOn(doneOn, setting);
-      const outsideWindow = checkDay(doneOn, today);
+  const isUnchanged = reading.amount === editedLog?.amount && doneOn === editedLog.doneOn;
+  if (isUnchanged && editedLog.status !== 'refused') return {};
+  if (dayError) return {doneOn: dayError};
+  return reading.amount > remaining ? {amount: 'over_daily_limit'} : {};
+}
 
-      if (outsideWindow) refuse('doneOn', outsideWindow);
-      else if (isFull) refuse('doneOn', 'too_many_logs');
-      else if (amount > remaining) refuse('amount', 'over_daily_limit');
+export function createLogSchema(
+  context: LogFormContext,
+): z.ZodType<LogDetails, z.ZodTypeDef, LogFormValues> {
+  const fields = z.object({amount: z.string(), doneOn: z.string(), note: noteField});
+  const expiredLog = getExpiredLog(context);
+  if (expiredLog) {
+    return fields.transform(({note}) => ({
+      amount: expiredLog.amount,
+      doneOn: expiredLog.doneOn,
+      note,
+    }));
+  }
+
+  return fields
+    .superRefine((values, {addIssue}) => {
+      for (const [name, message] of Object.entries(findErrors(values, context))) {
+        if (message) addIssue({code: 'custom', path: [name], message});
+      }
+    })
+    .transform(values => {
+      const reading = readAmountField(values.amount, values.doneOn, context);
+      return 'amount' in reading ? {...values, amount: reading.amount} : z.NEVER;
     });
 }

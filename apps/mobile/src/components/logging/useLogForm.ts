@@ -1,26 +1,75 @@
 import {zodResolver} from '@hookform/resolvers/zod';
-import {useEffect, useEffectEvent} from 'react';
-import {useForm} from 'react-hook-form';
+import {type ActionType, toDisplayAmount} from '@kelpling/rules';
+import {useEffectEvent, useLayoutEffect, useState} from 'react';
+import {useForm, useWatch} from 'react-hook-form';
 import {useFormat} from '@/i18n';
+import {useActionTypesQuery} from '@/queries/catalogue';
 import type {LogDetails} from '@/queries/logs/mutations';
-import {logSchema, type LogSetting, type TypedLog} from './logSchema';
+import {type RecentLog, useRecentLogs} from '@/queries/logs/recent';
+import {useToday} from '@/stores/today';
+import type {LogFormDraft, LogFormValues} from '@/types/log';
+import {createLogSchema, type LogFormContext} from './logSchema';
 
-export function useLogForm(start: LogDetails, setting: LogSetting, hasPhoto: boolean) {
-  const {doneOn, note} = start;
-  const amount = useFormat().editable(start.amount);
-  const {control, formState, handleSubmit, reset} = useForm<TypedLog, unknown, LogDetails>({
-    defaultValues: {amount, doneOn, note},
-    resolver: zodResolver(logSchema(setting)),
+const FIELD_NAMES = ['amount', 'doneOn', 'note'] as const;
+
+export interface LogFormOptions {
+  actionType: ActionType;
+  /** May change while the form is open: at midnight, or when the edited log changes elsewhere. */
+  defaults: LogDetails;
+  /** What had been typed when the process ended. */
+  draft?: LogFormDraft;
+  editedLog?: RecentLog;
+  hasPhoto?: boolean;
+}
+
+export function useLogForm({actionType, defaults, draft, editedLog, hasPhoto}: LogFormOptions) {
+  const {distanceUnit, editable} = useFormat();
+  const createBaseline = (details: LogDetails) => ({
+    details,
+    values: {
+      ...details,
+      amount: editable(toDisplayAmount(details.amount, actionType.unit, distanceUnit)),
+    },
+  });
+  const [baseline, setBaseline] = useState(() => createBaseline(defaults));
+
+  const context: LogFormContext = {
+    actionType,
+    editedLog,
+    distanceUnit,
+    initialAmount: baseline.details.amount,
+    today: useToday(),
+    logs: useRecentLogs(),
+    actionTypes: useActionTypesQuery().data ?? [],
+  };
+  const form = useForm<LogFormValues, unknown, LogDetails>({
+    defaultValues: {...baseline.values, ...draft},
+    resolver: zodResolver(createLogSchema(context)),
     mode: 'onChange',
   });
-  const {isDirty, isSubmitting, isSubmitSuccessful} = formState;
-  const isBegun = isDirty || hasPhoto;
+  const values = useWatch({control: form.control});
+  const changedNames = FIELD_NAMES.filter(name => values[name] !== baseline.values[name]);
+  const isDirty = changedNames.length > 0 || hasPhoto === true;
+  // A new log that was begun keeps its day over midnight.
+  const isBaselineFixed = isDirty && !editedLog;
 
-  // Over midnight an untouched form moves to the new day, and one that was begun keeps its own.
-  const restart = useEffectEvent((values: TypedLog) => {
-    if (!isBegun) reset(values, {keepFieldsRef: true});
+  const updateUnchangedFields = useEffectEvent(() => {
+    const nextBaseline = createBaseline(isBaselineFixed ? baseline.details : defaults);
+    setBaseline(nextBaseline);
+    for (const name of FIELD_NAMES) {
+      if (!changedNames.includes(name)) form.setValue(name, nextBaseline.values[name]);
+    }
+    if (changedNames.includes('amount')) void form.trigger('amount');
   });
-  useEffect(() => restart({amount, doneOn, note}), [amount, doneOn, note]);
+  useLayoutEffect(
+    () => updateUnchangedFields(),
+    [defaults.amount, defaults.doneOn, defaults.note, distanceUnit],
+  );
 
-  return {control, handleSubmit, isBegun, isLeaving: isSubmitting || isSubmitSuccessful};
+  const draftNames = isBaselineFixed ? FIELD_NAMES : changedNames;
+  const currentDraft: LogFormDraft = Object.fromEntries(
+    draftNames.map(name => [name, values[name]]),
+  );
+
+  return {form, context, isDirty, currentDraft};
 }

@@ -1,7 +1,13 @@
 import {usePhotoQuery} from '@/queries/photos';
 import {PhotoFrame} from './PhotoFrame';
 
-export function LogPhoto({photoKey, thumbnail}: {photoKey: string; thumbnail?: boolean}) {
+interface LogPhotoProps {
+  photoKey: string;
+  thumbnail?: boolean;
+  fill?: boolean;
+}
+
+export function LogPhoto({photoKey, ...size}: LogPhotoProps) {
   const {data, isError} = usePhotoQuery(photoKey);
-  return <PhotoFrame source={data} unavailable={isError} thumbnail={thumbnail} />;
+  return <PhotoFrame source={data} unavailable={isError} {...size} />;
 }

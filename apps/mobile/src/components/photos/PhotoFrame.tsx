@@ -1,9 +1,10 @@
 import {Image, type ImageSource} from 'expo-image';
 import ImageOff from 'lucide-react-native/icons/image-off';
-import {useState} from 'react';
+import {useEffect, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
 import {AppText, Icon} from '@/components/core';
+import {onRetryChance} from '@/lib/network';
 import {makeStyles, radii, space} from '@/theme';
 
 interface PhotoFrameProps {
@@ -12,18 +13,22 @@ interface PhotoFrameProps {
   unavailable?: boolean;
   /** As small as an action's icon, and hidden from screen readers like one. */
   thumbnail?: boolean;
+  /** Fills its parent, in place of a 4:3 frame. */
+  fill?: boolean;
 }
 
-export function PhotoFrame({source, unavailable, thumbnail}: PhotoFrameProps) {
+export function PhotoFrame({source, unavailable, thumbnail, fill}: PhotoFrameProps) {
   const {t} = useTranslation();
   const styles = useStyles();
   const [brokenUri, setBrokenUri] = useState<string>();
   const isMissing = source ? source.uri === brokenUri : unavailable;
 
+  useEffect(() => onRetryChance(() => setBrokenUri(undefined)), []);
+
   return (
     <View
       aria-hidden={thumbnail}
-      style={[styles.frame, thumbnail ? styles.thumbnail : styles.large]}>
+      style={[styles.frame, thumbnail ? styles.thumbnail : styles[fill ? 'fill' : 'large']]}>
       {isMissing && <Icon icon={ImageOff} tone="muted" />}
       {isMissing && !thumbnail && (
         <AppText variant="caption" tone="muted" centered>
@@ -56,5 +61,6 @@ const useStyles = makeStyles(({colors}) => ({
     backgroundColor: colors.accentTint,
   },
   thumbnail: {width: 40, height: 40},
+  fill: {flex: 1, padding: space.lg},
   large: {width: '100%', aspectRatio: 4 / 3, padding: space.lg},
 }));

@@ -58,20 +58,24 @@ export function useMyLogsQuery(filter: LogFilter) {
 
   // Until a filter's own list has loaded, its matches in the unfiltered list are shown.
   const list = query.data ?? unfilteredQuery.data;
+  const sentLogs = useMemo(() => (list ? flattenPages(list) : []), [list]);
   const logs = useMemo(
-    () => mergeLogs(list ? flattenPages(list) : [], unsentLogs, filter),
-    [list, unsentLogs, filter],
+    () => mergeLogs(sentLogs, unsentLogs, filter),
+    [sentLogs, unsentLogs, filter],
   );
-  const isComplete = filter === 'unsent' || list?.pages.at(-1)?.next === null;
+  const isOutboxFilter = filter === 'unsent' || filter === 'attention';
+  const isComplete = isOutboxFilter || list?.pages.at(-1)?.next === null;
 
   return {
     data: logs.length > 0 || isComplete ? logs : undefined,
+    /** The day at which the loaded pages end, if more pages follow. */
+    lastLoadedDay: isComplete ? undefined : sentLogs.at(-1)?.doneOn,
     error: query.error,
     refetch: async () => {
       dropLaterPages(queryClient, getLogListQueryKey(status));
       await refreshLogChanges(queryClient);
       if (query.isStale) await query.refetch({cancelRefetch: false});
     },
-    paging: filter === 'unsent' ? undefined : query,
+    paging: isOutboxFilter ? undefined : query,
   };
 }

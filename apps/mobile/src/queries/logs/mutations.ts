@@ -1,16 +1,24 @@
 import {type ActionType, type Day, score} from '@kelpling/rules';
-import {useMutation} from '@tanstack/react-query';
+import {type QueryClient, useMutation} from '@tanstack/react-query';
 import {useState} from 'react';
 import {getTimeZone} from 'react-native-localize';
 import {v4 as uuid} from 'uuid';
-import {deleteAction, editAction} from '@/api/logs';
+import type {Client} from '@/api/clients';
+import {deleteAction, editAction, fetchLog} from '@/api/logs';
 import {storePhotoFile} from '@/lib/photoFiles';
+import {hasFailureCode} from '@/types/failure';
 import type {ShownLog} from '@/types/log';
 import type {PickedPhoto} from '@/types/photo';
 import {useAccount} from '../account';
 import {useQueuedLog} from '../outbox';
 import {clearCachedPhotos} from '../photos';
-import {applyEditedLog, applyRemovedLog, refreshLogAggregates, refreshLogChanges} from './events';
+import {
+  applyEditedLog,
+  applyRemoteChanges,
+  applyRemovedLog,
+  refreshLogAggregates,
+  refreshLogChanges,
+} from './events';
 
 export interface LogDetails {
   amount: number;
@@ -40,10 +48,25 @@ export function useAddLogMutation(actionType: ActionType) {
   });
 }
 
-/** Edits a sent log on the server, or corrects a refused one in the outbox. */
-export function useEditLogMutation(logId: string, actionType: ActionType) {
-  const {client, queryClient, outbox} = useAccount();
-  const queuedLog = useQueuedLog(logId);
+/** If `error` says that the cached log is outdated, caches its current version. Rethrows `error`. */
+async function reloadOutdatedLog(
+  error: unknown,
+  logId: string,
+  {client, queryClient}: {client: Client; queryClient: QueryClient},
+): Promise<never> {
+  if (hasFailureCode(error, 'log_changed', 'log_rejected', 'log_not_found')) {
+    const log = await fetchLog(client, logId);
+    if (log) applyRemoteChanges(queryClient, [log]);
+    else applyRemovedLog(queryClient, logId);
+  }
+  throw error;
+}
+
+/** Edits the displayed version of a sent log, or corrects a refused one in the outbox. */
+export function useEditLogMutation({id, updatedAt}: ShownLog, actionType: ActionType) {
+  const account = useAccount();
+  const {client, queryClient, outbox} = account;
+  const queuedLog = useQueuedLog(id);
 
   return useMutation({
     async mutationFn(details: LogDetails) {
@@ -51,7 +74,10 @@ export function useEditLogMutation(logId: string, actionType: ActionType) {
         outbox.correct(queuedLog, createLogContent(actionType, details));
         return;
       }
-      const log = await editAction(client, {...details, id: logId, timeZone: getTimeZone()});
+      const request = {...details, id, timeZone: getTimeZone(), seenUpdatedAt: updatedAt};
+      const log = await editAction(client, request).catch((error: unknown) =>
+        reloadOutdatedLog(error, id, account),
+      );
       applyEditedLog(queryClient, log);
       refreshLogAggregates(queryClient);
     },
@@ -60,15 +86,21 @@ export function useEditLogMutation(logId: string, actionType: ActionType) {
   });
 }
 
-/** Deletes a sent log, or discards a refused one. */
+/** Deletes a sent log if it still has `seenUpdatedAt`, or discards an unsent one. */
 export function useRemoveLogMutation({id, photoKey}: ShownLog, onRemoved: () => void) {
-  const {client, queryClient, outbox} = useAccount();
+  const account = useAccount();
+  const {client, queryClient, outbox} = account;
   const queuedLog = useQueuedLog(id);
 
   return useMutation({
-    async mutationFn() {
-      if (queuedLog) outbox.discardLog(queuedLog);
-      else await deleteAction(client, id);
+    async mutationFn(seenUpdatedAt: string | undefined) {
+      if (queuedLog) {
+        outbox.discardLog(queuedLog);
+      } else {
+        await deleteAction(client, {id, seenUpdatedAt}).catch((error: unknown) =>
+          reloadOutdatedLog(error, id, account),
+        );
+      }
       applyRemovedLog(queryClient, id);
       refreshLogAggregates(queryClient);
       if (photoKey) void clearCachedPhotos(queryClient);
