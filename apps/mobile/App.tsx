@@ -10,7 +10,7 @@ import {SessionGate} from '@/navigation/SessionGate';
 import CrashScreen from '@/screens/CrashScreen';
 import {followLinks} from '@/stores/invite';
 import {followLanguage} from '@/stores/language';
-import {followTheme, usePreferences} from '@/stores/preferences';
+import {followDistanceUnit, followTheme, usePreferences} from '@/stores/preferences';
 import {reportAppFault, watchCrashes} from '@/sync/crashes';
 import {ThemeProvider} from '@/theme';
 
@@ -18,6 +18,7 @@ watchCrashes();
 watchDevice();
 followLanguage();
 followTheme();
+followDistanceUnit();
 // Android can end the app while the camera is open.
 void deletePickerFiles();
 

@@ -8,6 +8,7 @@ import UsersRound from 'lucide-react-native/icons/users-round';
 import {useTranslation} from 'react-i18next';
 import {FloatingTabBar} from '@/components/navigation/FloatingTabBar';
 import {useInviteLinks} from '@/hooks/useInviteLinks';
+import {useLogDraftRestoration} from '@/hooks/useLogDraft';
 import GroupsScreen from '@/screens/GroupsScreen';
 import HomeScreen from '@/screens/HomeScreen';
 import LeaderboardScreen from '@/screens/LeaderboardScreen';
@@ -25,6 +26,7 @@ const labelled = (title: string, Icon: LucideIcon) => ({
 export function Tabs() {
   const {t} = useTranslation('translation', {keyPrefix: 'common.tabs'});
   useInviteLinks();
+  useLogDraftRestoration();
 
   return (
     <Tab.Navigator screenOptions={{headerShown: false}} tabBar={bar => <FloatingTabBar {...bar} />}>
