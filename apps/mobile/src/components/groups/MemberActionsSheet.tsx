@@ -5,7 +5,7 @@ import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {UserActionRow} from '@/components/safety/UserActionRow';
 import {UserActionsSheet} from '@/components/safety/UserActionsSheet';
-import {NewPasswordSheet} from '@/components/students/NewPasswordSheet';
+import {ResetPasswordsSheet} from '@/components/students/manage/ResetPasswordsSheet';
 import {RemoveMemberSheet} from './RemoveMemberSheet';
 
 interface MemberActionsSheetProps {
@@ -18,7 +18,10 @@ export function MemberActionsSheet({group, member, onClose}: MemberActionsSheetP
   const {t} = useTranslation();
   const [action, setAction] = useState<'resetPassword' | 'remove' | null>(null);
 
-  if (action === 'resetPassword') return <NewPasswordSheet student={member} onClose={onClose} />;
+  if (action === 'resetPassword' && member.username !== null) {
+    const student = {...member, username: member.username};
+    return <ResetPasswordsSheet students={[student]} onDone={onClose} onClose={onClose} />;
+  }
   if (action === 'remove')
     return <RemoveMemberSheet groupId={group.id} member={member} onClose={onClose} />;
   return (
