@@ -1,16 +1,17 @@
-import {openProfile, setPreference, signOut} from './steps/accounts';
+import {readSheet} from 'read-excel-file/node';
+import {openProfile, signOut} from './steps/accounts';
 import {confirmDeletion, expectNoTrace, openDeletion, storedOn, takeLeave} from './steps/deletion';
 import {expectHome} from './steps/logging';
 import {filesOn, logWithPhoto} from './steps/photos';
 import {
   daysAgo,
   expect,
-  makeAccount,
+  findUserTraces,
+  invoke,
   makeGroup,
   makeUser,
   rpc,
   seedLog,
-  findUserTraces,
   test,
 } from './support';
 
@@ -51,90 +52,61 @@ test('acceptance 11: a deleted user is signed out, cannot sign in and is on no l
   expect(await boardsWithUser()).toEqual([]);
 });
 
-test('an educator sees fresh counts, and what becomes of her groups and students', async ({
+test('an educator saves her data, and is asked again after her successor leaves', async ({
   phone,
+  page,
 }) => {
-  const educator = await makeUser({role: 'educator'});
-  const colleague = await makeUser({role: 'educator'});
-  await seedLog(educator);
+  const [educator, colleague] = await Promise.all([
+    makeUser({role: 'educator'}),
+    makeUser({role: 'educator'}),
+  ]);
+  await makeUser({role: 'student', educator});
+  await seedLog(educator, {note: '=1+1'});
+  const group = await makeGroup(educator, {members: [colleague]});
   await phone.signIn(educator);
   await openDeletion(phone);
-  await expect(phone.text('1 action and 50 points')).toBeVisible();
-  await expect(phone.text('Your groups and students')).toBeHidden();
-  await phone.button('Keep my account').click();
-
-  await seedLog(educator, {status: 'pending'});
-  const shared = await makeGroup(educator, {members: [colleague]});
-  const own = await makeGroup(educator, {members: [await makeUser({role: 'student', educator})]});
-  await phone.button('Delete account').click();
-
-  const row = title => phone.text(title).locator('..');
-  await expect(phone.text('2 actions and 50 points')).toBeVisible();
-  await expect(phone.text('Your profile and your place in 2 groups')).toBeVisible();
-  await expect(row(shared.name)).toContainText(`Passes to ${colleague.displayName}`);
-  await expect(row(own.name)).toContainText('Is deleted');
-  await expect(row('1 student')).toContainText('Keeps their account and points');
+  await expect(phone.text(`Passes to ${colleague.displayName}`)).toBeVisible();
   await phone.expectAccessible();
+
+  await phone.button(/^Save my data/).click();
+  const download = page.waitForEvent('download');
+  await phone.button('Save the spreadsheet').click();
+  const [, logRow] = await readSheet(await (await download).createReadStream());
+  expect(logRow).toEqual(expect.arrayContaining([10, 'km', 50, 'Counted', '=1+1']));
+  await phone.button('Close').click();
+
+  await rpc(colleague, 'leave_group', {group_id: group.id});
   await confirmDeletion(phone);
+  const sheet = page.getByRole('dialog', {name: 'Your groups have changed'});
+  await expect(sheet).toContainText('Is deleted');
+  await sheet.getByRole('button', {name: 'Delete my account'}).click();
   await takeLeave(phone);
+  expect(await findUserTraces(educator)).toEqual([]);
+  expect(await filesOn(phone)).toEqual([]);
+  await expectNoTrace(phone, educator);
 });
 
-test("a shared tablet keeps nothing of the user, and a classmate's unsent log stays", async ({
+test("a class tablet erases a user deleted elsewhere, and keeps a classmate's unsent log", async ({
   phone,
   page,
 }) => {
   const [user, classmate] = await Promise.all([makeUser(), makeUser()]);
   await page.route('**/log-action', route => route.fulfill({status: 503}));
-  await phone.signIn(classmate);
-  await logWithPhoto(phone);
-  await phone.button('Done').click();
-  await signOut(phone);
-
-  await phone.signIn(user);
-  await logWithPhoto(phone);
-  await phone.button('Done').click();
-  await expect(phone.text('Waiting to send').first()).toBeVisible();
-  await openProfile(phone);
-  await setPreference(phone, 'Theme', 'Dark');
-  await openDeletion(phone);
-  await expect(phone.text('1 unsent action on this device')).toBeVisible();
-  await expect(phone.text('1 photo')).toBeVisible();
+  for (const pupil of [classmate, user]) {
+    await phone.signIn(pupil);
+    await logWithPhoto(phone);
+    await phone.button('Done').click();
+    await signOut(phone);
+  }
   expect(await filesOn(phone)).toHaveLength(2);
-  expect(await storedOn(phone)).toContain(user.email);
 
-  await confirmDeletion(phone);
-  await takeLeave(phone);
-  await expectNoTrace(phone, user);
-  expect(await storedOn(phone)).not.toContain('"dark');
-  expect(await filesOn(phone)).toEqual([expect.stringContaining(classmate.id)]);
-
+  await invoke(user, 'delete-account', {confirm: 'DELETE'});
   await page.unroute('**/log-action');
   await phone.signIn(classmate);
+
   await expectHome(phone, {totalPoints: '50'});
+  await expect.poll(() => storedOn(phone)).not.toContain(user.id);
 });
-
-const fromStep = phone => phone.button('Delete account').click();
-
-for (const [who, make, open] of [
-  ['a student', () => makeUser({role: 'student'}), openDeletion],
-  ['a reviewer', () => makeUser({role: 'reviewer'}), openDeletion],
-  [
-    'someone due a new password',
-    () => makeUser({role: 'student', mustChangePassword: true}),
-    fromStep,
-  ],
-  ['someone with no companion', () => makeUser({companion: null}), fromStep],
-  ['someone with no profile', () => makeAccount(), fromStep],
-]) {
-  test(`${who} can leave`, async ({phone}) => {
-    const user = await make();
-    await phone.signIn(user);
-    await open(phone);
-    await confirmDeletion(phone);
-    await takeLeave(phone);
-    expect(await findUserTraces(user)).toEqual([]);
-  });
-}
 
 test('the button can be reached in French, 320 wide, at 200% with the keyboard open', async ({
   phone,

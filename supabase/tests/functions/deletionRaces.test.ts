@@ -1,5 +1,7 @@
-import {findUserTraces, makeUser, sql} from '../support';
+import {callFunction, findUserTraces, makeUser, refusal, sql} from '../support';
+import {requestDeletion, SUCCESS} from './deletion';
 import {waitForBlockedQueries} from './faults';
+import {myLog, sendLog} from './logging';
 
 /** Holds a transaction open while it starts each call in turn and waits for that call to block. */
 async function queueBehindTransaction(acquireLocks, calls) {
@@ -26,6 +28,23 @@ async function deleteUserAsAuth(transaction, user) {
     insert into auth.audit_log_entries (id, payload) values (gen_random_uuid(), ${sql.json(payload)})`;
   await transaction`delete from auth.users where id = ${user.id}`;
 }
+
+test('an audit entry keeps only the kind and time of its event', async () => {
+  const payload = {
+    action: 'login',
+    log_type: 'account',
+    actor_id: 'id',
+    actor_username: 'maya@example.com',
+    traits: {provider: 'email'},
+  };
+
+  const [entry] = await sql`
+    insert into auth.audit_log_entries (id, payload, ip_address)
+    values (gen_random_uuid(), ${sql.json(payload)}, '192.0.2.1')
+    returning payload, ip_address`;
+
+  expect(entry).toEqual({payload: {action: 'login', log_type: 'account'}, ip_address: ''});
+});
 
 test('two concurrent deletions of one account leave its address in no audit entry', async () => {
   const user = await makeUser();
@@ -61,4 +80,43 @@ test('a reviewer and an author of 200 logs that she reviewed are deleted concurr
 
   expect(await findUserTraces(author)).toEqual([]);
   expect(await findUserTraces(reviewer)).toEqual([]);
+});
+
+describe('a review that overlaps the deletion of its reviewer', () => {
+  async function createPendingReview() {
+    const [reviewer, author] = await Promise.all([makeUser({role: 'reviewer'}), makeUser()]);
+    const log = await sendLog(author, {actionTypeId: 'led_bulb', amount: 1});
+    const decision = {logId: log.id, decision: 'approve', seenUpdatedAt: log.updatedAt};
+    return {
+      reviewer,
+      author,
+      log,
+      approveLog: () => callFunction(reviewer, 'review-action', decision),
+    };
+  }
+
+  test('is refused if the deletion started first', async () => {
+    const {reviewer, author, log, approveLog} = await createPendingReview();
+
+    const replies = await queueBehindTransaction(
+      transaction => deleteUserAsAuth(transaction, reviewer),
+      [approveLog],
+    );
+
+    expect(replies).toEqual([refusal('user_not_found')]);
+    expect(await myLog(author, log.id)).toMatchObject({status: 'pending'});
+  });
+
+  test('stands if the review started first', async () => {
+    const {reviewer, author, log, approveLog} = await createPendingReview();
+
+    const replies = await queueBehindTransaction(
+      transaction => transaction`select 1 from public.action_logs where id = ${log.id} for update`,
+      [approveLog, () => requestDeletion(reviewer)],
+    );
+
+    expect(replies).toMatchObject([{status: 200}, SUCCESS]);
+    expect(await myLog(author, log.id)).toMatchObject({status: 'approved'});
+    expect(await findUserTraces(reviewer)).toEqual([]);
+  });
 });

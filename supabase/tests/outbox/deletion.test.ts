@@ -1,109 +1,81 @@
-// What a deletion does to the phone when the request, the reply or the session goes missing.
-import {makeUser, rpc} from '../support';
+// What a deletion does to a device, with Auth's real refusals and the real existence check.
+import {invoke, makeUser, rpc} from '../support';
 import {healthy, offline, phoneOf, until} from './phone';
+
+const REQUEST = {confirm: 'DELETE'};
 
 let user;
 let phone;
 let logId;
 
-const deletion = () => jest.requireActual('@/queries/deletion');
-const erase = () => deletion().eraseAccount(phone.account);
+const deleteOnPhone = () =>
+  jest.requireActual('@/queries/deletion').deleteAccount(phone.account, REQUEST);
 
 /** Logs never get through, so that one is always waiting. */
-const networkWith = onDeletion => (path, send) => {
+const createNetwork = onDeletion => (path, send) => {
   if (path.endsWith('/log-action')) return offline();
   return path.endsWith('/delete-account') ? onDeletion(path, send) : send();
 };
 
-async function ending() {
+async function waitForEnding() {
   await until(() => phone.account === null);
   return phone.app.useSession.getState().ending;
 }
 
-async function restartMuchLater() {
-  phone.network = networkWith(healthy);
+async function restartWithExpiredToken() {
+  phone.network = createNetwork(healthy);
   phone.expireToken();
   await phone.restart();
-}
-
-async function expectLogToOutliveSession() {
-  await user.client.auth.signOut({scope: 'global'});
-  await restartMuchLater();
-  expect(await ending()).toBe('expired');
-  expect(phone.contents()).toContain(logId);
 }
 
 beforeEach(async () => {
   user = await makeUser();
   phone = await phoneOf(user);
-  phone.network = networkWith(healthy);
+  phone.network = createNetwork(healthy);
   logId = phone.log({withPhoto: true});
   await phone.delayed();
 });
 
-test('killed as the request leaves, the app wipes itself once its session proves dead', async () => {
-  await new Promise(deleted => {
-    phone.network = networkWith((_, send) => {
-      phone.kill();
-      return send().finally(deleted);
-    });
-    erase().catch(() => null);
-  });
+test('a second device erases everything, though its token has expired', async () => {
+  phone.kill();
+  await invoke(user, 'delete-account', REQUEST);
   expect(phone.contents()).toContain(logId);
 
-  await restartMuchLater();
-  expect(await ending()).toBe('presumedDeleted');
+  await restartWithExpiredToken();
+  expect(await waitForEnding()).toBe('deleted');
   expect(phone.contents()).not.toContain(user.id);
 });
 
-test('a request that never left is not held against a later dead session', async () => {
-  phone.network = offline;
-  await expect(erase()).rejects.toThrow('offline');
-  await expectLogToOutliveSession();
-});
-
-test('nor is a failed one, once the user has chosen to keep the account', async () => {
-  phone.network = networkWith(offline);
-  await expect(erase()).rejects.toThrow('offline');
-  await deletion().keepAccount(phone.account);
-  await expectLogToOutliveSession();
-});
-
-test('a request turned away for a revoked session is not taken for a deletion', async () => {
+test('a revoked session after a request that never arrived erases no log', async () => {
+  phone.network = createNetwork(offline);
+  await expect(deleteOnPhone()).rejects.toThrow('offline');
   await user.client.auth.signOut({scope: 'global'});
-  phone.network = networkWith(() =>
-    Response.json({error: {code: 'unauthenticated'}}, {status: 401}),
-  );
-  await expect(erase()).rejects.toThrow('unauthenticated');
 
-  expect(await ending()).toBe('expired');
+  await restartWithExpiredToken();
+  expect(await waitForEnding()).toBe('expired');
   expect(phone.contents()).toContain(logId);
 });
 
-test('an account that is already gone cannot be kept', async () => {
-  phone.network = networkWith(async (_, send) => {
-    await send();
-    phone.network = offline;
-    return offline();
-  });
-  await expect(erase()).rejects.toThrow('offline');
-  await expect(deletion().keepAccount(phone.account)).rejects.toThrow('offline');
+test('a request refused for a revoked session erases no log', async () => {
+  await user.client.auth.signOut({scope: 'global'});
+  phone.network = createNetwork(() =>
+    Response.json({error: {code: 'unauthenticated'}}, {status: 401}),
+  );
+  await expect(deleteOnPhone()).rejects.toThrow('unauthenticated');
 
-  phone.network = networkWith(healthy);
-  await expect(deletion().keepAccount(phone.account)).rejects.toThrow();
-  expect(await ending()).toBe('deleted');
-  await until(() => !phone.contents().includes(user.id));
+  expect(await waitForEnding()).toBe('expired');
+  expect(phone.contents()).toContain(logId);
 });
 
 test('a late reply leaves alone whoever has signed in since', async () => {
   const classmate = await makeUser();
-  phone.network = networkWith(async (_, send) => {
+  phone.network = createNetwork(async (_, send) => {
     const reply = await send();
     await phone.app.endSession('signedOut');
     await phone.signIn(classmate);
     return reply;
   });
-  await erase();
+  await deleteOnPhone();
 
   await expect(rpc(user, 'my_profile')).rejects.toThrow('user_not_found');
   expect(phone.account.userId).toBe(classmate.id);

@@ -1,10 +1,34 @@
-import {DELETE_WORD, deletionPreviewReply} from '@kelpling/rules';
+import {
+  accountsExistReply,
+  type DeleteAccountRequest,
+  deletionPreviewReply,
+  type ExportDataRequest,
+  exportedFileReply,
+  profileReply,
+} from '@kelpling/rules';
 import {z} from 'zod/v3';
 import {callDatabase, callFunction} from './calls';
-import type {Client} from './clients';
+import {type Client, createDataClient} from './clients';
 
 export const fetchDeletionPreview = (client: Client) =>
   callDatabase(client, 'deletion_preview', {}, deletionPreviewReply);
 
-export const requestDeletion = (client: Client) =>
-  callFunction(client, 'delete-account', {confirm: DELETE_WORD}, z.unknown());
+export const requestDeletion = (client: Client, request: DeleteAccountRequest) =>
+  callFunction(client, 'delete-account', request, z.unknown());
+
+export const cancelDeletion = (client: Client) =>
+  callDatabase(client, 'cancel_deletion', {}, profileReply.nullable());
+
+export const fetchExportedFile = (client: Client, request: ExportDataRequest) =>
+  callFunction(client, 'export-data', request, exportedFileReply);
+
+/** Sends no token, because none of these users has a session on this device. */
+export function fetchAccountExistence(accountIds: string[]) {
+  const anonymousClient = createDataClient(() => Promise.resolve(null));
+  return callDatabase(
+    anonymousClient,
+    'accounts_exist',
+    {account_ids: accountIds},
+    accountsExistReply,
+  );
+}

@@ -1,6 +1,5 @@
 import {createUserClient} from '@/api/clients';
 import type {LocalDatabase} from '@/lib/database/types';
-import {deletePhotoFiles} from '@/lib/photoFiles';
 import type {Account} from '@/stores/session';
 import {reportAppFault} from '@/sync/crashes';
 import {openOutbox} from '@/sync/outbox';
@@ -17,24 +16,30 @@ const OUTDATED_PROFILE_CODES: FailureCode[] = [
   'deletion_under_way',
 ];
 
+type SessionLossCause = 'sessionExpired' | 'userDeleted';
+
 interface AccountOptions {
   userId: string;
   database: LocalDatabase;
-  onSessionLost: (cause: 'sessionExpired' | 'userDeleted') => void;
+  onSessionLost: (cause: SessionLossCause) => void;
 }
 
 export function openAccount({userId, database, onSessionLost}: AccountOptions): Account {
-  let isOpen = true;
+  let hasSession = true;
+
+  function reportSessionLost(cause: SessionLossCause) {
+    if (!hasSession) return;
+    hasSession = false;
+    onSessionLost(cause);
+  }
 
   function handleFailure(failure: Failure) {
     reportAppFault(failure);
-    if (isOpen && failure.code === 'user_not_found') onSessionLost('userDeleted');
+    if (failure.code === 'user_not_found') reportSessionLost('userDeleted');
     if (OUTDATED_PROFILE_CODES.includes(failure.code)) void invalidateProfile(queryClient);
   }
 
-  const client = createUserClient(userId, () => {
-    if (isOpen) onSessionLost('sessionExpired');
-  });
+  const client = createUserClient(userId, () => reportSessionLost('sessionExpired'));
   const queryClient = createQueryClient(handleFailure);
   const disconnectStorage = connectQueryStorage(queryClient, {
     table: database.cache,
@@ -55,16 +60,11 @@ export function openAccount({userId, database, onSessionLost}: AccountOptions): 
     queryClient,
     outbox,
     database,
-    close({erase}) {
-      isOpen = false;
+    close() {
+      hasSession = false;
       outbox.close();
       disconnectStorage();
       queryClient.clear();
-      if (erase) {
-        deletePhotoFiles(userId);
-        database.outbox.clear(userId);
-        database.compact();
-      }
     },
   };
 }

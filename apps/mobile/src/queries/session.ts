@@ -1,11 +1,13 @@
 import {signOut} from '@/api/signOut';
 import type {LocalDatabase} from '@/lib/database/types';
+import {deleteExportedFiles} from '@/lib/exportFiles';
 import {clearImageCache} from '@/lib/imageCache';
 import {vault} from '@/lib/vault';
 import {dismissInvite} from '@/stores/invite';
 import {resetPreferences, usePreferences} from '@/stores/preferences';
-import {type Ending, isGoodbye, useSession} from '@/stores/session';
+import {type Account, type Ending, isCurrentAccount, useSession} from '@/stores/session';
 import {restoreVerification} from '@/stores/verification';
+import {eraseUnsentLogs, findDeletedAccounts} from './deletedAccounts';
 import {openAccount} from './openAccount';
 
 function clearStoredQueries(database: LocalDatabase): void {
@@ -22,6 +24,13 @@ function clearStoredQueries(database: LocalDatabase): void {
 async function clearSessionData(database: LocalDatabase): Promise<void> {
   clearStoredQueries(database);
   await Promise.all([signOut(), clearImageCache()]);
+  deleteExportedFiles();
+}
+
+/** Auth refuses a deleted user's refresh token exactly as it does a revoked one. */
+async function endRefusedSession(account: Account): Promise<void> {
+  const deletedIds = await findDeletedAccounts([account.userId]);
+  if (isCurrentAccount(account)) await endSession(deletedIds.length > 0 ? 'deleted' : 'expired');
 }
 
 /** Opens the app for a user whose tokens Auth has stored. */
@@ -31,9 +40,8 @@ export function beginSession(userId: string, database: LocalDatabase): void {
     userId,
     database,
     onSessionLost(cause) {
-      // If the reply to a deletion was lost, an expired session is the only sign that it succeeded.
-      const expiryEnding = useSession.getState().deletionAsked ? 'presumedDeleted' : 'expired';
-      void endSession(cause === 'userDeleted' ? 'deleted' : expiryEnding);
+      if (cause === 'userDeleted') void endSession('deleted');
+      else void endRefusedSession(account);
     },
   });
   useSession.setState({userId, account, ending: null});
@@ -47,6 +55,7 @@ export async function restoreSession(database: LocalDatabase): Promise<void> {
   // A sign-up, a recovery or a sign-out may have been interrupted, or the vault's key replaced.
   if (!userId) return restoreVerification(() => clearSessionData(database));
 
+  deleteExportedFiles();
   await usePreferences.persist.rehydrate();
   beginSession(userId, database);
 }
@@ -55,12 +64,15 @@ export async function endSession(ending: Ending): Promise<void> {
   const {account} = useSession.getState();
   if (!account) return;
 
-  account.close({erase: isGoodbye(ending) || ending === 'leftMidDeletion'});
+  account.close();
+  if (ending === 'deleted' || ending === 'leftMidDeletion') {
+    eraseUnsentLogs(account.database, account.userId);
+  }
   useSession.setState({...useSession.getInitialState(), ending});
   // On a shared tablet, a one-time link must not pass to the next person.
   if (ending !== 'expired') dismissInvite();
   // The screen that confirms a deletion still uses the user's language.
-  if (!isGoodbye(ending)) resetPreferences();
+  if (ending !== 'deleted') resetPreferences();
   await clearSessionData(account.database);
 }
 

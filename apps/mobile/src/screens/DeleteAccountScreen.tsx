@@ -1,38 +1,52 @@
 import {zodResolver} from '@hookform/resolvers/zod';
-import {DELETE_WORD, deleteAccountRequest} from '@kelpling/rules';
-import {usePreventRemove} from '@react-navigation/native';
+import {DELETE_WORD, deletionConfirmation, type DeletionPreview} from '@kelpling/rules';
+import {useState} from 'react';
 import {useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
-import {AppText, Button, FormField, Loaded, Page, Skeleton} from '@/components/core';
+import {
+  AppText,
+  Button,
+  Card,
+  ConfirmSheet,
+  FormField,
+  Loaded,
+  Page,
+  Skeleton,
+} from '@/components/core';
 import {DeletionNotice} from '@/components/deletion/DeletionNotice';
 import {HandoverCard} from '@/components/deletion/HandoverCard';
 import {LossesCard} from '@/components/deletion/LossesCard';
-import {showNotice} from '@/lib/notices';
+import {SaveDataRow} from '@/components/deletion/SaveDataRow';
+import {SuccessionRows} from '@/components/deletion/SuccessionRows';
 import type {ScreenProps} from '@/navigation/routes';
-import {useDeletionPreviewQuery, useStartDeletionMutation} from '@/queries/deletion';
+import {useDeleteAccountMutation, useDeletionPreviewQuery} from '@/queries/deletion';
+import {hasFailureCode} from '@/types/failure';
 
 export default function DeleteAccountScreen({navigation}: ScreenProps<'DeleteAccount'>) {
   const {t} = useTranslation();
-  const form = useForm({resolver: zodResolver(deleteAccountRequest), defaultValues: {confirm: ''}});
-  const preview = useDeletionPreviewQuery();
-  const {mutate: start, isPending, error} = useStartDeletionMutation();
-  const submit = form.handleSubmit(() => start());
+  const form = useForm({resolver: zodResolver(deletionConfirmation), defaultValues: {confirm: ''}});
+  const previewQuery = useDeletionPreviewQuery();
+  const {mutate: deleteAccount, isPending, error, reset} = useDeleteAccountMutation();
+  const hasSuccessorChanged = hasFailureCode(error, 'successor_changed');
 
-  // Going back would look like calling it off.
-  usePreventRemove(isPending, () => showNotice(t('errors.deletion_under_way'), 'info'));
+  // A refetch can change a successor out of view, so the request names the groups as first shown.
+  const [seenGroups, setSeenGroups] = useState<DeletionPreview['ownedGroups']>();
+  if (previewQuery.data && !seenGroups) setSeenGroups(previewQuery.data.ownedGroups);
+  const seenPreview = previewQuery.data &&
+    seenGroups && {...previewQuery.data, ownedGroups: seenGroups};
 
   return (
     <Page
       title={t('profile.deleteAccount')}
       footer={
-        preview.data && (
+        seenPreview && (
           <>
-            <DeletionNotice error={error} />
+            <DeletionNotice error={hasSuccessorChanged ? null : error} />
             <Button
               variant="danger"
               label={t('deletion.confirm')}
               busy={isPending}
-              onPress={submit}
+              onPress={form.handleSubmit(() => deleteAccount(seenPreview))}
             />
             <Button
               variant="soft"
@@ -44,11 +58,14 @@ export default function DeleteAccountScreen({navigation}: ScreenProps<'DeleteAcc
         )
       }>
       <AppText>{t('deletion.warning')}</AppText>
-      <Loaded query={preview} skeleton={<Skeleton height={160} count={2} />}>
-        {counts => (
+      <Loaded query={previewQuery} skeleton={<Skeleton height={160} count={2} />}>
+        {preview => (
           <>
-            <LossesCard preview={counts} />
-            <HandoverCard preview={counts} />
+            <LossesCard preview={preview} />
+            <HandoverCard preview={preview} />
+            <Card dense>
+              <SaveDataRow subtitle={t('deletion.export.hint')} />
+            </Card>
             <FormField
               control={form.control}
               name="confirm"
@@ -58,6 +75,16 @@ export default function DeleteAccountScreen({navigation}: ScreenProps<'DeleteAcc
               autoCorrect={false}
               returnKeyType="done"
             />
+            <ConfirmSheet
+              danger
+              open={hasSuccessorChanged}
+              title={t('deletion.changed.title')}
+              text={t('deletion.changed.text')}
+              confirmLabel={t('deletion.confirm')}
+              onConfirm={() => deleteAccount(preview)}
+              onClose={reset}>
+              <SuccessionRows groups={preview.ownedGroups} />
+            </ConfirmSheet>
           </>
         )}
       </Loaded>

@@ -14,14 +14,11 @@ export interface Account {
   queryClient: QueryClient;
   outbox: Outbox;
   database: LocalDatabase;
-  /** Stops all work. Unsent logs stay on the device for their owner, unless `erase` is true. */
-  close: (options: {erase: boolean}) => void;
+  /** Stops all work. Unsent logs stay on the device for their owner. */
+  close: () => void;
 }
 
-export type Ending = 'signedOut' | 'expired' | 'leftMidDeletion' | 'presumedDeleted' | 'deleted';
-
-export const isGoodbye = (ending: Ending | null) =>
-  ending === 'deleted' || ending === 'presumedDeleted';
+export type Ending = 'signedOut' | 'expired' | 'leftMidDeletion' | 'deleted';
 
 const storedSessionSchema = z.object({
   /** The app starts from this, so that it never waits for a token. */
@@ -45,3 +42,8 @@ export const useSession = create<Session>()(
     skipHydration: true,
   }),
 );
+
+/** A slow reply can arrive after another user has signed in on the same device. */
+export function isCurrentAccount(account: Account): boolean {
+  return useSession.getState().account === account;
+}
