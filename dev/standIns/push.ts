@@ -13,10 +13,16 @@ async function tokenOf(userId: string): Promise<string> {
   return session.access_token;
 }
 
+/** Bypasses the app's fetch, which sets the online state. The data use benchmark reads the header. */
+const fetchAsStandIn: typeof fetch = (input, init) => {
+  const headers = new Headers(init?.headers);
+  headers.set('x-preview-push', 'true');
+  return fetch(input, {...init, headers});
+};
+
 export const pushGateway: PushGateway = {
   register(userId) {
-    // Not the app's own fetch, which would take each look as news of the connection.
-    const client = createDataClient(() => tokenOf(userId), fetch);
+    const client = createDataClient(() => tokenOf(userId), fetchAsStandIn);
     let since: string | undefined;
 
     async function look() {

@@ -1,54 +1,40 @@
-import {useNavigation} from '@react-navigation/native';
-import Plus from 'lucide-react-native/icons/plus';
-import {useTranslation} from 'react-i18next';
-import {Button, EstimatesNote, Loaded, Page, Skeleton, Stagger} from '@/components/core';
-import {AgainRow} from '@/components/home/AgainRow';
-import {CheerCard} from '@/components/home/CheerCard';
+import {EstimatesNote, Loaded, Page, Skeleton, Stagger} from '@/components/core';
+import {AttentionCard} from '@/components/home/AttentionCard';
+import {DayCard} from '@/components/home/DayCard';
+import {Greeting} from '@/components/home/Greeting';
+import {LogBar} from '@/components/home/LogBar';
 import {MonthsCard} from '@/components/home/MonthsCard';
-import {StreakCard} from '@/components/home/StreakCard';
+import {TopSavingsCard} from '@/components/home/TopSavingsCard';
 import {TotalsGrid} from '@/components/home/TotalsGrid';
+import {useDaySelection} from '@/components/home/useDaySelection';
 import {WaitingCard} from '@/components/home/WaitingCard';
 import {ReviewPrompt} from '@/components/review/ReviewPrompt';
-import {useFormat} from '@/i18n';
-import {useProfile} from '@/queries/profile';
+import {ModerationNotices} from '@/components/safety/ModerationNotices';
 import {useHomeStatsQuery} from '@/queries/stats';
-import {useToday} from '@/stores/today';
 
 export default function HomeScreen() {
-  const {t} = useTranslation();
-  const format = useFormat();
-  const navigation = useNavigation();
-  const {displayName} = useProfile();
-  const today = useToday();
-  const home = useHomeStatsQuery();
+  const statsQuery = useHomeStatsQuery();
+  const selection = useDaySelection();
+  const stats = statsQuery.data;
 
   return (
-    <Page
-      overline={format.longDay(today)}
-      title={t('home.greeting', {name: displayName})}
-      onRefresh={home.refetch}>
-      <CheerCard stats={home.data} />
-      <Button
-        icon={Plus}
-        label={t('home.logAction')}
-        onPress={() => navigation.navigate('Catalogue')}
-      />
-      <AgainRow onPick={actionTypeId => navigation.navigate('LogAction', {actionTypeId})} />
+    <Page onRefresh={statsQuery.refetch} footer={<LogBar selection={selection} />}>
+      <Greeting stats={stats} />
+      <ModerationNotices />
+      <AttentionCard />
       <ReviewPrompt />
-      <WaitingCard
-        pendingActions={home.data?.pendingActions ?? 0}
-        onOpen={() => navigation.navigate('Tabs', {screen: 'MyActions'})}
-      />
-      <Loaded query={home} skeleton={<Skeleton count={5} />}>
-        {stats => (
-          <Stagger>
-            <TotalsGrid stats={stats} />
-            <StreakCard stats={stats} />
-            <MonthsCard monthly={stats.monthly} />
-            <EstimatesNote />
-          </Stagger>
-        )}
+      <Loaded query={statsQuery} skeleton={<Skeleton height={76} count={2} />}>
+        {loadedStats => <TotalsGrid stats={loadedStats} />}
       </Loaded>
+      <DayCard confirmedStats={stats} selection={selection} />
+      <WaitingCard pendingCount={stats?.pendingActions ?? 0} />
+      {stats && (
+        <Stagger>
+          <MonthsCard monthly={stats.monthly} />
+          {stats.totalActions > 0 && <TopSavingsCard stats={stats} />}
+          <EstimatesNote />
+        </Stagger>
+      )}
     </Page>
   );
 }

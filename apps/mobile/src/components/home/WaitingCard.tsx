@@ -1,52 +1,49 @@
 import {exactSum} from '@kelpling/rules';
-import CircleAlert from 'lucide-react-native/icons/circle-alert';
+import {useNavigation} from '@react-navigation/native';
 import Clock from 'lucide-react-native/icons/clock';
 import CloudUpload from 'lucide-react-native/icons/cloud-upload';
 import {useTranslation} from 'react-i18next';
 import {Card, IconTile, ListRow} from '@/components/core';
+import {useUnsentCountingLogs} from '@/hooks/useUnsentCountingLogs';
 import {useFormat} from '@/i18n';
+import type {LogFilter} from '@/queries/logs/list';
 import {useUnsentLogs} from '@/queries/outbox';
 
-interface WaitingCardProps {
-  pendingActions: number;
-  onOpen: () => void;
-}
-
-/** What the user has logged that the totals don't hold yet. */
-export function WaitingCard({pendingActions, onOpen}: WaitingCardProps) {
+/** The logs that the totals do not include yet. */
+export function WaitingCard({pendingCount}: {pendingCount: number}) {
   const {t} = useTranslation();
   const format = useFormat();
-  const unsent = useUnsentLogs();
-  const onTheirWay = unsent.filter(log => log.status !== 'refused');
-  const refusedActions = unsent.length - onTheirWay.length;
-  if (unsent.length + pendingActions === 0) return null;
+  const navigation = useNavigation();
+  const unsentCount = useUnsentLogs().filter(log => log.status !== 'refused').length;
+  const countingLogs = useUnsentCountingLogs();
+  const points = format.points(exactSum(countingLogs.map(log => log.points)));
+  const reviewCount = unsentCount - countingLogs.length;
+  const unsentHints = [
+    countingLogs.length > 0 && t('home.waiting.unsentHint', {points}),
+    reviewCount > 0 && t('home.waiting.unsentReview', {count: reviewCount}),
+  ];
+  if (unsentCount + pendingCount === 0) return null;
+
+  function openLogs(filter: LogFilter) {
+    navigation.navigate('Tabs', {screen: 'MyActions', params: {filter}});
+  }
 
   return (
     <Card dense>
-      {refusedActions > 0 && (
-        <ListRow
-          leading={<IconTile icon={CircleAlert} tone="danger" />}
-          title={t('home.waiting.refused', {count: refusedActions})}
-          subtitle={t('home.waiting.refusedHint')}
-          onPress={onOpen}
-        />
-      )}
-      {onTheirWay.length > 0 && (
+      {unsentCount > 0 && (
         <ListRow
           leading={<IconTile icon={CloudUpload} tone="warm" />}
-          title={t('home.waiting.unsent', {count: onTheirWay.length})}
-          subtitle={t('home.waiting.unsentHint', {
-            points: format.points(exactSum(onTheirWay.map(log => log.points))),
-          })}
-          onPress={onOpen}
+          title={t('home.waiting.unsent', {count: unsentCount})}
+          subtitle={unsentHints.filter(Boolean).join(' · ')}
+          onPress={() => openLogs('unsent')}
         />
       )}
-      {pendingActions > 0 && (
+      {pendingCount > 0 && (
         <ListRow
           leading={<IconTile icon={Clock} tone="warm" />}
-          title={t('home.waiting.pending', {count: pendingActions})}
+          title={t('home.waiting.pending', {count: pendingCount})}
           subtitle={t('home.waiting.pendingHint')}
-          onPress={onOpen}
+          onPress={() => openLogs('pending')}
         />
       )}
     </Card>

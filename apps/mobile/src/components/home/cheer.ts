@@ -11,7 +11,7 @@ interface Cheer {
 }
 
 /** What the companion has to say. No moment mentions a streak that was lost. */
-export function cheerFor(stats: HomeStats | undefined, unsentActions: number): Cheer {
+export function getCheer(stats: HomeStats | undefined, unsentActions: number): Cheer {
   if (!stats) return {moment: 'back'};
   const {totalActions, pendingActions, streakDays} = stats;
 
@@ -28,7 +28,7 @@ export function cheerFor(stats: HomeStats | undefined, unsentActions: number): C
 }
 
 /** The saving as a car trip: this week's, else all of it, and none while it is under a kilometre. */
-export function carTripFor({weekCo2Kg, totalCo2Kg}: HomeStats) {
+export function getCarTrip({weekCo2Kg, totalCo2Kg}: HomeStats) {
   const period = weekCo2Kg >= CAR_KG_PER_KM ? 'week' : 'total';
   const kg = period === 'week' ? weekCo2Kg : totalCo2Kg;
   return kg >= CAR_KG_PER_KM ? ({period, km: Math.round(kg / CAR_KG_PER_KM)} as const) : null;

@@ -1,4 +1,4 @@
-import {carTripFor, cheerFor} from '../cheer';
+import {getCarTrip, getCheer} from '../cheer';
 
 const none = {today: '2027-01-12', totalActions: 0, pendingActions: 0, streakDays: 0, runs: []};
 const untilYesterday = {streakDays: 3, runs: [{from: '2027-01-09', to: '2027-01-11'}]};
@@ -23,7 +23,7 @@ test.each([
   ['a return after a break', {totalActions: 7}, 0, {moment: 'back'}],
   ['the first log after a break', {...onlyToday, totalActions: 8}, 0, {moment: 'fresh'}],
 ])('the cheer fits %s', (_, stats, unsentActions, cheer) => {
-  expect(cheerFor({...none, ...stats}, unsentActions)).toEqual(cheer);
+  expect(getCheer({...none, ...stats}, unsentActions)).toEqual(cheer);
 });
 
 test.each([
@@ -31,5 +31,5 @@ test.each([
   [0.19, 2, {period: 'total', km: 10}],
   [0.03, 0.19, null],
 ])('%d kg this week and %d kg in all make the car trip %j', (weekCo2Kg, totalCo2Kg, trip) => {
-  expect(carTripFor({weekCo2Kg, totalCo2Kg})).toEqual(trip);
+  expect(getCarTrip({weekCo2Kg, totalCo2Kg})).toEqual(trip);
 });
