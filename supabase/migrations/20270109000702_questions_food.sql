@@ -15,7 +15,7 @@ values
     "es": "La sombra protege el cacao del calor y la sequía. Los árboles altos también guardan carbono y dan cobijo a las aves."}'),
 
 ( 'food_nitrous_oxide', 'food', 'IPCC/GIEC 2022',
-  '{"en": "Nitrous oxide is a strong greenhouse gas made from nitrogen. Where does most of a farm’s come from?",
+  '{"en": "Nitrous oxide is a strong greenhouse gas made from nitrogen. On a farm, where does most of it come from?",
     "fr": "Le protoxyde d’azote est un puissant gaz à effet de serre. Dans une ferme, d’où vient-il surtout ?",
     "es": "El óxido nitroso es un potente gas de efecto invernadero que contiene nitrógeno. En una granja, ¿de dónde sale sobre todo?"}',
   '[{"en": "Tractor engines", "fr": "Des moteurs de tracteur", "es": "De los motores de tractor"},

@@ -212,7 +212,7 @@ values
   '{"en": "The wind starts to blow twice as fast. What happens to the power that it carries?",
     "fr": "Le vent se met à souffler deux fois plus vite. Que devient sa puissance ?",
     "es": "El viento empieza a soplar el doble de rápido. ¿Qué pasa con su potencia?"}',
-  '[{"en": "It grows by about half", "fr": "Elle augmente de moitié", "es": "Aumenta en una mitad más"},
+  '[{"en": "It grows by about half", "fr": "Elle augmente de moitié", "es": "Aumenta solo la mitad"},
     {"en": "It doubles", "fr": "Elle double", "es": "Se duplica"},
     {"en": "It grows eight times", "fr": "Elle est multipliée par huit", "es": "Se multiplica por ocho"}]',
   2,

@@ -320,7 +320,7 @@ values
     "es": "En una «economía circular», los materiales se usan una y otra vez. ¿Qué auriculares encajan mejor con esa idea?"}',
   '[{"en": "Ones that are glued firmly shut", "fr": "Celui qui est entièrement collé", "es": "Los que van bien pegados"},
     {"en": "Ones cheap enough to buy every year", "fr": "Celui qu’on rachète pas cher chaque année", "es": "Los baratos que se cambian cada año"},
-    {"en": "Ones with spare parts", "fr": "Celui qui se démonte", "es": "Los que se desmontan"}]',
+    {"en": "Ones you can take apart", "fr": "Celui qui se démonte", "es": "Los que se desmontan"}]',
   2,
   '{"en": "If one part breaks, you swap that part and keep the rest. Things that come apart are easier to recycle too.",
     "fr": "Si une pièce casse, on la change et on garde le reste. Ce qui se démonte est aussi plus facile à recycler.",

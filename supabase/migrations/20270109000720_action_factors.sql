@@ -81,7 +81,11 @@ update public.action_types set
       "es": "Suponemos que un frasco o una botella pesa unos 220 g."}'
 where id = 'recycle_glass';
 
-update public.action_types set co2_kg_per_unit = 18 where id = 'refurbished_phone';
+update public.action_types set
+  co2_kg_per_unit = 18,
+  -- "reacondicionado" is wider than a catalogue row at 200% text size.
+  name = name || '{"es": "Elegir un móvil usado y revisado en vez de nuevo"}'
+where id = 'refurbished_phone';
 
 update public.action_types set
   co2_kg_per_unit = 0.19,

@@ -139,7 +139,7 @@ from (values
   ( 'refurbished_phone',
     'mobile cell cellphone smartphone iphone android samsung second-hand reconditioned',
     'portable smartphone iphone mobile cellulaire gsm natel occasion',
-    'celular celu teléfono smartphone iphone segunda mano'),
+    'reacondicionado celular celu teléfono smartphone iphone segunda mano'),
   ( 'borrow_book',
     'library read lend lent loan comic manga novel',
     'bibliothèque médiathèque cdi lire lu lecture bouquin bd manga roman',
