@@ -1,4 +1,4 @@
-import {useMemo} from 'react';
+import {useDeferredValue, useMemo} from 'react';
 import {useTranslation} from 'react-i18next';
 import {AppText} from '@/components/core';
 import {useFormat} from '@/i18n';
@@ -23,7 +23,8 @@ export function SearchResults({actionTypes, query, onPick}: SearchResultsProps) 
       ),
     [actionTypes, language, t],
   );
-  const matches = searchActions(query);
+  const deferredQuery = useDeferredValue(query);
+  const matches = useMemo(() => searchActions(deferredQuery), [searchActions, deferredQuery]);
 
   if (matches.length === 0) return <NoActionsFound />;
 
