@@ -73,7 +73,9 @@ async function leave({phone, t, press, openTab, stopAt}: Guide) {
   await phone.field(t('deletion.typeWord', {word: 'DELETE'})).fill('DELETE');
   await press('deletion.confirm');
   await stopAt('finish-deletion', t('deletion.unfinished.title'));
-  await press('deletion.unfinished.finish');
+  await press('deletion.unfinished.retry');
+  await phone.field(t('deletion.typeWord', {word: 'DELETE'})).fill('DELETE');
+  await press('deletion.confirm');
   await stopAt('goodbye', t('deletion.goodbye.title'));
   await press('common.done');
 }

@@ -98,7 +98,7 @@ class Phone {
     if (!phones.delete(this)) return;
     this.run.disk = new Map();
     this.run = null;
-    this.account?.close({erase: false});
+    this.account?.close();
     // A renewal that waits for the network must get its refusal, or its timers outlive the test.
     const {auth, onlineManager} = this.app;
     setTimeout(() => signalReconnection(onlineManager));
