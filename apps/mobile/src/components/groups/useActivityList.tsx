@@ -5,7 +5,7 @@ import {useTranslation} from 'react-i18next';
 import {EmptyState, type ListProps, Loaded, Skeleton} from '@/components/core';
 import {useActivityQuery} from '@/queries/members';
 import {useToday} from '@/stores/today';
-import {UserActionsSheet} from '@/components/safety/UserActionsSheet';
+import {ActivityActionsSheet} from './ActivityActionsSheet';
 import {ActivityRow} from './ActivityRow';
 
 export function useActivityList(groupId: string, isShown: boolean): ListProps<ActivityItem> {
@@ -23,7 +23,7 @@ export function useActivityList(groupId: string, isShown: boolean): ListProps<Ac
         {() => <EmptyState icon={Sprout} title={t('title')} text={t('text')} />}
       </Loaded>
     ),
-    footer: selected && <UserActionsSheet user={selected} onClose={() => setSelected(null)} />,
+    footer: selected && <ActivityActionsSheet item={selected} onClose={() => setSelected(null)} />,
     paging: activity,
   };
 }
