@@ -10,7 +10,6 @@ const HOME_FIGURES = {
   weekCo2: 'CO₂ this week',
   totalPoints: 'Points in total',
   totalCo2: 'CO₂ in total',
-  streak: 'Streak',
 };
 
 interface Deed {
@@ -68,13 +67,14 @@ export async function logAction(phone: Phone, {action, amount, note}: Deed = {})
 /** Opens Home from any tab and checks figures as they are written: "50", "2.00 kg", "3 days". */
 export async function expectHome(
   phone: Phone,
-  figures: Partial<Record<keyof typeof HOME_FIGURES, string>>,
+  {streak, ...figures}: Partial<Record<keyof typeof HOME_FIGURES | 'streak', string>>,
 ): Promise<void> {
   await openHome(phone);
   for (const [name, caption] of Object.entries(HOME_FIGURES)) {
     const text = figures[name as keyof typeof HOME_FIGURES];
     if (text !== undefined) await expect(figure(phone, caption), caption).toHaveText(text);
   }
+  if (streak) await expect(phone.text(`${parseInt(streak)}-day streak`)).toBeVisible();
 }
 
 /** Signs in, and waits until the phone has saved all that it needs to log with no connection. */
@@ -89,7 +89,7 @@ export async function signInForOffline(phone: Phone, user: Parameters<Phone['sig
   ].map(async read => (await phone.page.waitForResponse(`**/rpc/${read}`)).finished());
   await phone.signIn(user);
   await Promise.all(replies);
-  await expect(phone.text('Streak')).toBeVisible();
+  await expect(phone.text(HOME_FIGURES.weekPoints)).toBeVisible();
 }
 
 /** The user's logs as the server holds them, oldest first. */
