@@ -35,6 +35,17 @@ end;
 $$;
 grant execute on function public.create_invite to service_role;
 
+-- A copied code may come in any letter case, and broken up in any way. An empty one is no code.
+create or replace function private.tidy_code(typed text) returns text
+language plpgsql stable set search_path = '' as $$
+begin
+  if char_length(typed) > private.get_raw_text_max() then
+    perform private.refuse('invite_unknown');
+  end if;
+  return nullif(upper(regexp_replace(typed, '[^[:alnum:]]', '', 'g')), '');
+end;
+$$;
+
 drop function private.check_invite;
 create function private.check_invite(invite public.group_invites, joiner_id uuid) returns void
 language plpgsql stable set search_path = '' as $$

@@ -4,7 +4,7 @@ language sql stable set search_path = '' as $$
   select jsonb_build_object(
     'id', target.id,
     'name', target.name,
-    'description', target.description,
+    'description', case when own.role is null and target.fails_filter then '' else target.description end,
     'visibility', target.visibility,
     'updatedAt', target.updated_at,
     'memberCount', members.count,
@@ -14,11 +14,35 @@ language sql stable set search_path = '' as $$
       when own.role = 'owner' then private.get_succession(target.id, viewer_id) else 'unchanged'
     end,
     'successorName', case when own.role = 'owner' then
-      (select display_name from public.users where id = (select private.successor_of(target.id)))
+      private.get_visible_name(private.successor_of(target.id), viewer_id, target.visibility)
     end
   )
   from (select count(*) from public.memberships where group_id = target.id) members
   left join public.memberships own on own.group_id = target.id and own.user_id = viewer_id;
+$$;
+
+-- One page of the groups whose name holds the query, the closest matches first.
+create or replace function public.find_groups(query text) returns jsonb
+language plpgsql stable security definer set search_path = '' as $$
+declare
+  caller_id uuid := private.caller_id();
+  folded text;
+  pattern text;
+begin
+  if char_length(query) > private.get_raw_text_max() then
+    perform private.refuse('request_too_large');
+  end if;
+  folded := nullif(private.fold_text(query), '');
+  pattern := '%' || regexp_replace(folded, '[\\%_]', '\\\&', 'g') || '%';
+
+  return to_jsonb(array(
+    select private.group_json(g, caller_id)
+    from public.groups g
+    where g.folded_name like pattern and g.is_searchable
+    order by strpos(g.folded_name, folded), g.folded_name, g.id
+    limit private.page_size()
+  ));
+end;
 $$;
 
 -- For the owner: members' counted and approved logs of the 28 days that end with today.

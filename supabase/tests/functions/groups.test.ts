@@ -155,7 +155,58 @@ describe('find_groups', () => {
   });
 });
 
+describe('the text filter', () => {
+  const DESCRIPTION = 'Write to ada@example.org';
+
+  async function makeGroupWithUnfilteredText() {
+    const group = await makeGroup(owner, {visibility: 'public'});
+    await sql.begin(async transaction => {
+      await transaction`set local session_replication_role = replica`;
+      await transaction`
+        update public.groups set description = ${DESCRIPTION}, fails_filter = true
+        where id = ${group.id}`;
+    });
+    return group;
+  }
+
+  test.each([
+    ['name', 'invalid_group_name'],
+    ['description', 'invalid_group_description'],
+  ])('refuses a new %s and names the violation', async (field, code) => {
+    const body = {name: 'Reef club', visibility: 'public', [field]: DESCRIPTION};
+
+    expect(await callFunction(owner, 'save-group', body)).toEqual(
+      refusal(code, {violation: 'email_address'}),
+    );
+  });
+
+  test('lets the owner change other fields beside stored text that fails it', async () => {
+    const {id} = await makeGroupWithUnfilteredText();
+    const fields = {name: 'Year 9', description: DESCRIPTION};
+
+    expect(await invoke(owner, 'save-group', {id, ...fields})).toMatchObject(fields);
+  });
+
+  test('keeps stored text that fails it from outsiders', async () => {
+    const {name, inviteCode} = await makeGroupWithUnfilteredText();
+
+    expect(await find(name)).toEqual([]);
+    expect(await rpc(participant, 'preview_invite', {code: inviteCode})).toMatchObject({
+      group: {description: ''},
+    });
+  });
+});
+
 describe('succession', () => {
+  test("a public group's owner sees the alias of a successor who uses one", async () => {
+    const successor = await makeEducator();
+    await rpc(successor, 'update_profile', {uses_alias: true});
+    const group = await makeGroup(owner, {visibility: 'public', members: [successor]});
+    const {alias} = await rpc(successor, 'my_profile');
+
+    expect(await seenBy(owner, group)).toMatchObject({successorName: alias});
+  });
+
   test('the group passes to the educator who joined first, as its owner was told', async () => {
     const first = await makeEducator();
     const group = await makeGroup(owner, {members: [participant, first, colleague]});

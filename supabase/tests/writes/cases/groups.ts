@@ -164,6 +164,22 @@ export default {
 
   oversized: [
     {
+      name: 'find_groups',
+      expectedCode: 'request_too_large',
+      send: query => rpc(member, 'find_groups', {query}),
+    },
+    {
+      name: 'preview_invite',
+      expectedCode: 'invite_unknown',
+      send: code => rpc(member, 'preview_invite', {code}),
+    },
+    {
+      name: 'join-group inviteCode',
+      expectedCode: 'invite_unknown',
+      send: async inviteCode =>
+        invoke(member, 'join-group', {groupId: (await makePublicGroup()).id, inviteCode}),
+    },
+    {
       name: 'save-group name',
       expectedCode: 'invalid_group_name',
       send: name => invoke(owner, 'save-group', {name, visibility: 'public'}),
