@@ -54,11 +54,6 @@ export async function findGroups(phone: Phone, text: string): Promise<void> {
   await phone.page.getByRole('searchbox').fill(text);
 }
 
-export async function expectPreview(phone: Phone, name: string): Promise<void> {
-  await expect(phone.button('Join')).toBeVisible();
-  await expect(phone.page.getByRole('heading', {name})).toBeVisible();
-}
-
 /** On a private group's preview. */
 export async function tryPassword(phone: Phone, password: string): Promise<void> {
   await phone.field('Group password').fill(password);

@@ -1,7 +1,10 @@
 import {
   activityPageReply,
+  type Day,
+  type Group,
   groupListReply,
   groupReply,
+  groupSummaryReply,
   invitePreviewReply,
   inviteReply,
   type JoinGroupRequest,
@@ -28,8 +31,11 @@ export const fetchActivityPage = (client: Client, groupId: string, after: string
 export const previewInvite = (client: Client, code: string) =>
   callDatabase(client, 'preview_invite', {code}, invitePreviewReply);
 
-export const createInvite = (client: Client, groupId: string) =>
-  callFunction(client, 'create-invite', {groupId}, inviteReply);
+export const fetchGroupSummary = (client: Client, groupId: string, today: Day) =>
+  callDatabase(client, 'group_summary', {group_id: groupId, today}, groupSummaryReply);
+
+export const createInvite = (client: Client, groupId: string, requestId: string) =>
+  callFunction(client, 'create-invite', {groupId, requestId}, inviteReply);
 
 export const saveGroup = (client: Client, request: SaveGroupRequest) =>
   callFunction(client, 'save-group', request, groupReply);
@@ -37,8 +43,8 @@ export const saveGroup = (client: Client, request: SaveGroupRequest) =>
 export const joinGroup = (client: Client, request: JoinGroupRequest) =>
   callFunction(client, 'join-group', request, groupReply);
 
-export const leaveGroup = (client: Client, groupId: string) =>
-  callDatabase(client, 'leave_group', {group_id: groupId}, z.unknown());
+export const leaveGroup = (client: Client, {id, succession}: Group) =>
+  callDatabase(client, 'leave_group', {group_id: id, seen_succession: succession}, z.unknown());
 
 export const removeMember = (client: Client, groupId: string, memberId: string) =>
   callDatabase(client, 'remove_member', {group_id: groupId, member_id: memberId}, z.unknown());

@@ -1,43 +1,36 @@
-import {zodResolver} from '@hookform/resolvers/zod';
 import {type Group, LIMITS} from '@kelpling/rules';
-import {Controller, useForm, useWatch} from 'react-hook-form';
+import {Controller, useWatch} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
 import {goKey, nextKey} from '@/components/auth/inputs';
 import {Button, ErrorNotice, FormField, LeaveGuard, Page} from '@/components/core';
-import {groupForm} from '@/components/groups/groupForm';
+import {GroupChangedNotice} from '@/components/groups/GroupChangedNotice';
+import {useGroupForm} from '@/components/groups/useGroupForm';
 import {VisibilityChoice} from '@/components/groups/VisibilityChoice';
-import {showNotice} from '@/lib/notices';
 import type {ScreenProps} from '@/navigation/routes';
-import {useSaveGroupMutation} from '@/queries/groups/mutations';
 
 export default function EditGroupScreen({navigation, route}: ScreenProps<'EditGroup'>) {
   const {t} = useTranslation();
   const {group} = route.params;
-  const {name = '', description = '', visibility = 'private'} = group ?? {};
-  const {control, formState, handleSubmit, setFocus} = useForm({
-    resolver: zodResolver(groupForm(group)),
-    defaultValues: {name, description, visibility, password: ''},
-  });
+  const {form, seenGroup, conflict, saveMutation, error, submit} = useGroupForm(group, onSaved);
+  const {control, formState, setFocus} = form;
   const isPrivate = useWatch({control, name: 'visibility'}) === 'private';
-  const hasPassword = group?.visibility === 'private';
-  const saving = useSaveGroupMutation();
+  const hasPassword = seenGroup?.visibility === 'private';
 
-  function onSuccess(saved: Group) {
-    showNotice(t(group ? 'groups.form.saved' : 'groups.form.created'));
+  function onSaved(saved: Group) {
     if (group) navigation.goBack();
     else navigation.replace('GroupDetail', {groupId: saved.id});
   }
-  const submit = handleSubmit(request => saving.mutate(request, {onSuccess}));
 
   return (
     <Page
       title={t(group ? 'groups.form.editTitle' : 'groups.form.newTitle')}
       footer={
         <>
-          <ErrorNotice error={saving.error} />
+          {conflict && <GroupChangedNotice {...conflict} />}
+          <ErrorNotice error={error} />
           <Button
             label={t(group ? 'common.save' : 'groups.form.create')}
-            busy={saving.isPending}
+            busy={saveMutation.isPending}
             onPress={submit}
           />
         </>
@@ -70,10 +63,10 @@ export default function EditGroupScreen({navigation, route}: ScreenProps<'EditGr
           optional={hasPassword}
           secret
           autoComplete="off"
-          {...goKey(submit, saving)}
+          {...goKey(submit, saveMutation)}
         />
       )}
-      <LeaveGuard unsaved={formState.isDirty && !saving.isSuccess} />
+      <LeaveGuard unsaved={formState.isDirty && !saveMutation.isSuccess} />
     </Page>
   );
 }

@@ -1,12 +1,19 @@
 import type {Group} from '@kelpling/rules';
-import type {PropsWithChildren} from 'react';
+import type {ReactNode} from 'react';
 import {StyleSheet, View} from 'react-native';
 import {AppText, Card, IconTile} from '@/components/core';
 import {space} from '@/theme';
 import {useGroupFacts} from './useGroupFacts';
 
+interface GroupCardProps {
+  group: Group;
+  /** An icon button beside the name. */
+  action?: ReactNode;
+  children?: ReactNode;
+}
+
 /** All that someone outside the group may know of it. */
-export function GroupCard({group, children}: PropsWithChildren<{group: Group}>) {
+export function GroupCard({group, action, children}: GroupCardProps) {
   const {icon, facts} = useGroupFacts(group);
 
   return (
@@ -19,6 +26,7 @@ export function GroupCard({group, children}: PropsWithChildren<{group: Group}>) 
             {facts}
           </AppText>
         </View>
+        {action ? <View style={styles.action}>{action}</View> : null}
       </View>
       {group.description !== '' && <AppText>{group.description}</AppText>}
       {children}
@@ -29,4 +37,5 @@ export function GroupCard({group, children}: PropsWithChildren<{group: Group}>) 
 const styles = StyleSheet.create({
   identity: {flexDirection: 'row', alignItems: 'center', gap: space.md},
   texts: {flex: 1},
+  action: {marginHorizontal: -space.md, marginVertical: -space.xs},
 });

@@ -1,15 +1,21 @@
-import type {Group} from '@kelpling/rules';
+import {type Group, LIMITS} from '@kelpling/rules';
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
-import {ChipGroup, List} from '@/components/core';
+import {ChipGroup, List, type ListProps} from '@/components/core';
 import {useRankingList} from '@/components/leaderboard/useRankingList';
-import {useGroupRefresh} from '@/queries/groups/reads';
-import {GroupButtons} from './GroupButtons';
-import {GroupCard} from './GroupCard';
+import {useGroupRefresh, useMemberCountSync} from '@/queries/groups/reads';
+import {GroupHeader} from './GroupHeader';
 import {useActivityList} from './useActivityList';
 import {useMemberList} from './useMemberList';
 
 const TABS = ['leaderboard', 'activity', 'members'] as const;
+
+/** Undefined unless the list has loaded and is certain to hold every member. */
+function countMembers({items, paging}: Pick<ListProps<unknown>, 'items' | 'paging'>) {
+  const isComplete =
+    items.length > 0 && items.length < LIMITS.groupBoardRows && !paging?.hasNextPage;
+  return isComplete ? items.length : undefined;
+}
 
 /**
  * The header scrolls away, or large text would leave the rows no room. The tabs take turns in one
@@ -21,16 +27,16 @@ export function GroupTabs({group, onLeft}: {group: Group; onLeft: () => void}) {
   const ranking = useRankingList(group.id, tab === 'leaderboard');
   const activity = useActivityList(group.id, tab === 'activity');
   const members = useMemberList(group, tab === 'members');
+  const rowCount =
+    tab === 'activity' ? undefined : countMembers(tab === 'members' ? members : ranking);
+  useMemberCountSync(group, rowCount);
   const onRefresh = useGroupRefresh(group.id);
 
   const header = (
     <>
-      <GroupCard group={group}>
-        <GroupButtons group={group} onLeft={onLeft} />
-      </GroupCard>
+      <GroupHeader group={{...group, memberCount: rowCount ?? group.memberCount}} onLeft={onLeft} />
       <ChipGroup
         tabs
-        scrolls
         label={t('sections')}
         options={TABS.map(value => ({value, label: t(`tabs.${value}`)}))}
         value={tab}

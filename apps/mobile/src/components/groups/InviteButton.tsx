@@ -1,14 +1,13 @@
 import type {Group} from '@kelpling/rules';
-import Share2 from 'lucide-react-native/icons/share-2';
 import Ticket from 'lucide-react-native/icons/ticket';
 import UserRoundPlus from 'lucide-react-native/icons/user-round-plus';
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
-import {Share} from 'react-native';
+import {StyleSheet} from 'react-native';
 import {AppText, Button, ErrorNotice, SectionHeading, Sheet} from '@/components/core';
-import {inviteLink} from '@/lib/inviteLinks';
 import {useCreateInviteMutation} from '@/queries/groups/mutations';
-import {makeStyles, radii, space} from '@/theme';
+import {buildInviteMessage, type SharedInvite} from './inviteMessage';
+import {ShareBox} from './ShareBox';
 
 export function InviteButton({group}: {group: Group}) {
   const {t} = useTranslation('translation', {keyPrefix: 'groups.invite'});
@@ -20,7 +19,7 @@ export function InviteButton({group}: {group: Group}) {
       <Sheet open={isOpen} title={t('title')} onClose={() => setOpen(false)}>
         <AppText>{t(`lasting.${group.visibility}`)}</AppText>
         {group.inviteCode !== null && (
-          <SharedCode kind="lasting" name={group.name} code={group.inviteCode} />
+          <SharedCode kind="lasting" group={group} code={group.inviteCode} />
         )}
         {group.membership === 'owner' && <OneTimeSection group={group} />}
       </Sheet>
@@ -36,7 +35,7 @@ function OneTimeSection({group}: {group: Group}) {
     <>
       <SectionHeading title={t('title')} />
       <AppText>{t('text')}</AppText>
-      {invite.data && <SharedCode kind="oneTime" name={group.name} code={invite.data.inviteCode} />}
+      {invite.data && <SharedCode kind="oneTime" group={group} code={invite.data.inviteCode} />}
       <ErrorNotice error={invite.error} />
       <Button
         variant="soft"
@@ -49,27 +48,20 @@ function OneTimeSection({group}: {group: Group}) {
   );
 }
 
-function SharedCode({kind, name, code}: {kind: 'lasting' | 'oneTime'; name: string; code: string}) {
-  const {t} = useTranslation('translation', {keyPrefix: 'groups.invite'});
-  const styles = useStyles();
-  const message = [t(`${kind}.message`, {name}), t('howTo', {code}), inviteLink(code)].join('\n');
+function SharedCode(invite: SharedInvite) {
+  const {t} = useTranslation();
 
   return (
-    <>
+    <ShareBox
+      label={t(`groups.invite.${invite.kind}.share`)}
+      message={buildInviteMessage(t, invite)}>
       <AppText variant="lead" centered selectable style={styles.code}>
-        {code}
+        {invite.code}
       </AppText>
-      <Button icon={Share2} label={t(`${kind}.share`)} onPress={() => Share.share({message})} />
-    </>
+    </ShareBox>
   );
 }
 
-const useStyles = makeStyles(({colors}) => ({
-  code: {
-    padding: space.md,
-    letterSpacing: 2,
-    borderWidth: 1,
-    borderRadius: radii.field,
-    borderColor: colors.border,
-  },
-}));
+const styles = StyleSheet.create({
+  code: {letterSpacing: 2},
+});

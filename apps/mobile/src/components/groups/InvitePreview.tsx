@@ -1,7 +1,7 @@
 import {StackActions, useNavigation} from '@react-navigation/native';
 import {useTranslation} from 'react-i18next';
 import {Button, Loaded, Skeleton} from '@/components/core';
-import {useInvitePreviewQuery} from '@/queries/groups/search';
+import {isSpentRefusal, useInvitePreviewQuery} from '@/queries/groups/search';
 import {DeadInvite} from './DeadInvite';
 import {GroupPreview} from './GroupPreview';
 
@@ -14,8 +14,10 @@ export function InvitePreview({code, onEnter}: InvitePreviewProps) {
   const {t} = useTranslation();
   const navigation = useNavigation();
   const preview = useInvitePreviewQuery(code);
+  // A code that is spent while its preview is open leaves the form, and any typed password, in place.
+  const isCodeSpent = preview.data !== undefined && isSpentRefusal(preview.refusal);
 
-  if (preview.refusal) {
+  if (preview.refusal && !isCodeSpent) {
     return (
       <DeadInvite refusal={preview.refusal}>
         <Button
@@ -28,7 +30,12 @@ export function InvitePreview({code, onEnter}: InvitePreviewProps) {
   return (
     <Loaded query={preview} skeleton={<Skeleton height={112} />}>
       {({group, oneTime}) => (
-        <GroupPreview group={group} oneTimeCode={oneTime ? code : undefined} onEnter={onEnter} />
+        <GroupPreview
+          group={group}
+          oneTimeCode={oneTime ? code : undefined}
+          isCodeSpent={isCodeSpent}
+          onEnter={onEnter}
+        />
       )}
     </Loaded>
   );

@@ -7,8 +7,9 @@ import {useTranslation} from 'react-i18next';
 import {goKey} from '@/components/auth/inputs';
 import {AppText, Button, ErrorNotice, FormField, InlineNotice} from '@/components/core';
 import {useCountdown} from '@/hooks/useCountdown';
-import {showNotice} from '@/lib/notices';
+import {useRequestFeedback} from '@/hooks/useRequestFeedback';
 import {useJoinGroupMutation} from '@/queries/groups/mutations';
+import {isSpentRefusal} from '@/queries/groups/search';
 import {Failure, toFailure} from '@/types/failure';
 
 const joinForm = joinGroupRequest.pick({password: true});
@@ -16,40 +17,51 @@ const joinForm = joinGroupRequest.pick({password: true});
 export interface JoinFormProps {
   group: Group;
   oneTimeCode?: string;
+  /** `oneTimeCode` was used or expired after its preview loaded. */
+  isCodeSpent?: boolean;
   onEnter: (groupId: string) => void;
 }
 
-export function JoinForm({group, oneTimeCode, onEnter}: JoinFormProps) {
+export function JoinForm({group, oneTimeCode, isCodeSpent, onEnter}: JoinFormProps) {
   const {t} = useTranslation('translation', {keyPrefix: 'groups'});
   const {control, handleSubmit} = useForm({resolver: zodResolver(joinForm)});
-  const [asksPassword, setAsksPassword] = useState(group.visibility === 'private' && !oneTimeCode);
-  const joining = useJoinGroupMutation();
+  const [isCodeRefused, setCodeRefused] = useState(false);
+  const [isPasswordRequired, setPasswordRequired] = useState(false);
+  const joinMutation = useJoinGroupMutation();
+  const trackRequest = useRequestFeedback();
   const lock = useCountdown();
   const isLocked = lock.secondsLeft > 0;
-
-  function onSuccess() {
-    showNotice(t('join.done', {name: group.name}));
-    onEnter(group.id);
-  }
+  const inviteCode = isCodeSpent || isCodeRefused ? undefined : oneTimeCode;
+  const visibility = isPasswordRequired ? 'private' : group.visibility;
 
   function onError(error: unknown) {
     const {code, details} = toFailure(error);
     // The group may have been made private since it was found.
-    if (code === 'password_required') setAsksPassword(true);
+    if (code === 'password_required') setPasswordRequired(true);
+    if (isSpentRefusal(code)) {
+      setCodeRefused(true);
+      joinMutation.reset();
+    }
     if (details.retryAfterSeconds) {
       lock.start(details.retryAfterSeconds);
-      joining.reset();
+      joinMutation.reset();
     }
   }
 
   const submit = handleSubmit(({password}) =>
-    joining.mutate({groupId: group.id, password, inviteCode: oneTimeCode}, {onSuccess, onError}),
+    trackRequest(joinMutation.mutateAsync({groupId: group.id, password, inviteCode}, {onError}), {
+      successText: t('join.done', {name: group.name}),
+      onSuccess: () => onEnter(group.id),
+    }),
   );
 
   return (
     <>
-      {oneTimeCode !== undefined && <InlineNotice icon={Ticket} text={t('join.oneTime')} />}
-      {asksPassword && (
+      {inviteCode && <InlineNotice icon={Ticket} text={t('join.oneTime')} />}
+      {oneTimeCode && !inviteCode && (
+        <InlineNotice kind="warm" text={t(`join.spent.${visibility}`)} />
+      )}
+      {visibility === 'private' && !inviteCode && (
         <FormField
           control={control}
           name="password"
@@ -57,17 +69,19 @@ export function JoinForm({group, oneTimeCode, onEnter}: JoinFormProps) {
           hint={t('join.passwordHint')}
           secret
           autoComplete="off"
-          {...goKey(submit, joining)}
+          {...goKey(submit, joinMutation)}
         />
       )}
       <ErrorNotice
         error={
-          isLocked ? new Failure('locked', {retryAfterSeconds: lock.secondsLeft}) : joining.error
+          isLocked
+            ? new Failure('locked', {retryAfterSeconds: lock.secondsLeft})
+            : joinMutation.error
         }
       />
       <Button
         label={t('join.button')}
-        busy={joining.isPending}
+        busy={joinMutation.isPending}
         disabled={isLocked}
         onPress={submit}
       />

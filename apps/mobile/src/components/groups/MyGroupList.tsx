@@ -6,6 +6,7 @@ import {Button, EmptyState, List, Loaded, Skeleton} from '@/components/core';
 import {useMyGroupsQuery} from '@/queries/groups/reads';
 import {useProfile} from '@/queries/profile';
 import {GroupRow} from './GroupRow';
+import {TeacherButton} from './TeacherButton';
 
 interface MyGroupListProps {
   chosenId: string | undefined;
@@ -46,6 +47,7 @@ export function MyGroupList({chosenId, onChoose}: MyGroupListProps) {
               onPress={() => navigation.navigate('EditGroup', {})}
             />
           )}
+          {role === 'participant' && <TeacherButton />}
         </>
       }
       empty={

@@ -1,7 +1,7 @@
 import type {Member} from '@kelpling/rules';
 import {useTranslation} from 'react-i18next';
 import {ConfirmSheet} from '@/components/core';
-import {showNotice} from '@/lib/notices';
+import {useRequestFeedback} from '@/hooks/useRequestFeedback';
 import {useRemoveMemberMutation} from '@/queries/groups/mutations';
 
 interface RemoveMemberSheetProps {
@@ -14,11 +14,13 @@ export function RemoveMemberSheet({groupId, member, onClose}: RemoveMemberSheetP
   const {t} = useTranslation('translation', {keyPrefix: 'groups.remove'});
   const removal = useRemoveMemberMutation(groupId);
   const name = member.displayName;
+  const trackRequest = useRequestFeedback();
 
-  function onSuccess() {
-    showNotice(t('done', {name}));
-    onClose();
-  }
+  const removeMember = () =>
+    trackRequest(removal.mutateAsync(member.userId), {
+      successText: t('done', {name}),
+      onSuccess: onClose,
+    });
 
   return (
     <ConfirmSheet
@@ -29,7 +31,7 @@ export function RemoveMemberSheet({groupId, member, onClose}: RemoveMemberSheetP
       confirmLabel={t('confirm')}
       busy={removal.isPending}
       error={removal.error}
-      onConfirm={() => removal.mutate(member.userId, {onSuccess})}
+      onConfirm={removeMember}
       onClose={onClose}
     />
   );

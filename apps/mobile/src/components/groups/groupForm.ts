@@ -8,13 +8,19 @@ interface GroupFields {
   password: string;
 }
 
+export function getGroupFields(group: Group | undefined): GroupFields {
+  const {name = '', description = '', visibility = 'private'} = group ?? {};
+  return {name, description, visibility, password: ''};
+}
+
 /** Turns the form into the request that saves this group or, with none, a new one. */
-export function groupForm(group: Group | undefined) {
+export function createGroupFormSchema(group: Group | undefined) {
   return z
     .custom<GroupFields>()
     .transform(fields => ({
       ...fields,
       id: group?.id,
+      seenUpdatedAt: group?.updatedAt,
       // A public group's form hides the field, where an error would go unseen.
       password: fields.visibility === 'private' ? fields.password : '',
     }))

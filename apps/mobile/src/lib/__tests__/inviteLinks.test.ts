@@ -1,14 +1,16 @@
-import {inviteLink, readInvite} from '../inviteLinks';
+import {buildInviteLink, readInvite} from '../inviteLinks';
 
 const CODE = 'K7MPQ2XWAB';
 const ONE_TIME = 'K7MPQ2XWABCD34EF';
 
 describe.each([CODE, ONE_TIME])('the code %s', code => {
-  const link = inviteLink(code);
+  const link = buildInviteLink(code);
   const [head, tail] = [code.slice(0, 5), code.slice(5)];
 
   test.each([
     link,
+    `kelpling://join/${code}`,
+    `www.site.invalid/join/${code}`,
     link.toLowerCase(),
     link.toUpperCase(),
     `  ${link}\n`,
@@ -19,9 +21,9 @@ describe.each([CODE, ONE_TIME])('the code %s', code => {
     `${link}🐢`,
     `${link}/?from=chat`,
     `${link} thanks`,
-    inviteLink(` ${head} ${tail}.`),
+    buildInviteLink(` ${head} ${tail}.`),
     `[07/01, 09:12] Ada: Join “Sea Rangers” on Kelpling! Paste the code ${code}. ${link}`,
-    `Join “${inviteLink('AAAAAAAAAA')}” on Kelpling!\n${link}`,
+    `Join “${buildInviteLink('AAAAAAAAAA')}” on Kelpling!\n${link}`,
   ])('is read from the link in %j', text => {
     expect(readInvite(text)).toEqual({code, isLink: true});
   });
@@ -57,6 +59,6 @@ test.each(['', 'Eco Club', 'École Jean-Jaurès', '100%', 'kelpling://other', CO
 test.each(['', '%E0%A4%A', '../..', CODE.slice(3), 'A'.repeat(100_000)])(
   'damaged link %# gives an empty code',
   rest => {
-    expect(readInvite(inviteLink(rest))).toEqual({code: '', isLink: true});
+    expect(readInvite(buildInviteLink(rest))).toEqual({code: '', isLink: true});
   },
 );

@@ -17,6 +17,10 @@ export function refreshGroups(queryClient: QueryClient): Promise<void> {
   return refreshQueries(queryClient, GROUPS_QUERY_KEY);
 }
 
+export function getMyGroup(queryClient: QueryClient, groupId: string): Group | undefined {
+  return queryClient.getQueryData(MY_GROUPS_QUERY_KEY)?.find(({id}) => id === groupId);
+}
+
 export function upsertMyGroup(queryClient: QueryClient, group: Group): void {
   updateQueryData(queryClient, MY_GROUPS_QUERY_KEY, groups =>
     groups.some(({id}) => id === group.id)

@@ -1,4 +1,4 @@
-import type {Group} from '@kelpling/rules';
+import {type Group, LIMITS} from '@kelpling/rules';
 import {keepPreviousData, skipToken, useQuery} from '@tanstack/react-query';
 import {findGroups, previewInvite} from '@/api/groups';
 import {readInvite} from '@/lib/inviteLinks';
@@ -6,7 +6,12 @@ import {type FailureCode, toFailure} from '@/types/failure';
 import {useAccount} from '../account';
 import {GROUPS_QUERY_KEY, refreshGroups} from './cache';
 
-const INVITE_REFUSALS: FailureCode[] = ['invite_unknown', 'invite_used', 'invite_expired'];
+const INVITE_REFUSALS: FailureCode[] = [
+  'invite_unknown',
+  'invite_used',
+  'invite_expired',
+  'removed_from_group',
+];
 
 export interface FoundGroup {
   group: Group;
@@ -14,6 +19,12 @@ export interface FoundGroup {
   code?: string;
 }
 
+/** Whether a one-time code that once worked no longer does. Its holder can still join without it. */
+export function isSpentRefusal(code: FailureCode | undefined): boolean {
+  return code === 'invite_used' || code === 'invite_expired';
+}
+
+/** After a `refusal`, `data` is the preview from before it, if there was one. */
 export function useInvitePreviewQuery(code: string | undefined) {
   const {client} = useAccount();
   const {data, error, refetch} = useQuery({
@@ -23,7 +34,7 @@ export function useInvitePreviewQuery(code: string | undefined) {
     gcTime: 0,
   });
   const refusal = INVITE_REFUSALS.find(known => known === toFailure(error).code);
-  return {data: refusal ? undefined : data, error: refusal ? null : error, refusal, refetch};
+  return {data, error: refusal ? null : error, refusal, refetch};
 }
 
 /** Looks for the text as a name and, where it holds a link or could be a code, as an invite. */
@@ -33,11 +44,12 @@ export function useGroupSearchQuery(text: string) {
   const preview = useInvitePreviewQuery(invite?.code);
   const named = useQuery({
     queryKey: [...GROUPS_QUERY_KEY, 'named', text],
-    queryFn: () => findGroups(client, text),
+    // A pasted conversation can hold a link, though it is too long to be a name.
+    queryFn: () => (text.length > LIMITS.rawTextMax ? [] : findGroups(client, text)),
     placeholderData: keepPreviousData,
   });
 
-  const invited = preview.data?.group;
+  const invited = preview.refusal ? undefined : preview.data?.group;
   const found: FoundGroup[] = [
     ...(invited ? [{group: invited, code: invite?.code}] : []),
     ...(named.data ?? []).filter(group => group.id !== invited?.id).map(group => ({group})),

@@ -38,3 +38,4 @@ export const groupSummaryReply = z.object({
   activeMemberCount: z.number(),
   memberCount: z.number(),
 });
+export type GroupSummary = z.infer<typeof groupSummaryReply>;
