@@ -17,6 +17,7 @@ export default function EditGroupScreen({navigation, route}: ScreenProps<'EditGr
   const hasPassword = seenGroup?.visibility === 'private';
 
   function onSaved(saved: Group) {
+    if (!navigation.isFocused()) return;
     if (group) navigation.goBack();
     else navigation.replace('GroupDetail', {groupId: saved.id});
   }
@@ -66,7 +67,10 @@ export default function EditGroupScreen({navigation, route}: ScreenProps<'EditGr
           {...goKey(submit, saveMutation)}
         />
       )}
-      <LeaveGuard unsaved={formState.isDirty && !saveMutation.isSuccess} />
+      <LeaveGuard
+        unsaved={formState.isDirty && !saveMutation.isSuccess}
+        saving={saveMutation.isPending}
+      />
     </Page>
   );
 }

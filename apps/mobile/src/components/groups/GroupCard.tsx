@@ -1,9 +1,12 @@
 import type {Group} from '@kelpling/rules';
 import type {ReactNode} from 'react';
-import {StyleSheet, View} from 'react-native';
+import {StyleSheet, useWindowDimensions, View} from 'react-native';
 import {AppText, Card, IconTile} from '@/components/core';
 import {space} from '@/theme';
 import {useGroupFacts} from './useGroupFacts';
+
+/** Below this, at 100% text, a long word of the name would be split. */
+const MIN_WIDTH_WITH_ICON = 240;
 
 interface GroupCardProps {
   group: Group;
@@ -15,11 +18,13 @@ interface GroupCardProps {
 /** All that someone outside the group may know of it. */
 export function GroupCard({group, action, children}: GroupCardProps) {
   const {icon, facts} = useGroupFacts(group);
+  const {width, fontScale} = useWindowDimensions();
+  const hasRoomForIcon = width >= MIN_WIDTH_WITH_ICON * fontScale;
 
   return (
     <Card>
       <View style={styles.identity}>
-        <IconTile icon={icon} />
+        {hasRoomForIcon && <IconTile icon={icon} />}
         <View style={styles.texts}>
           <AppText variant="heading">{group.name}</AppText>
           <AppText variant="caption" tone="muted">

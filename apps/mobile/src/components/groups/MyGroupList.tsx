@@ -3,6 +3,7 @@ import Plus from 'lucide-react-native/icons/plus';
 import Search from 'lucide-react-native/icons/search';
 import {useTranslation} from 'react-i18next';
 import {Button, EmptyState, List, Loaded, Skeleton} from '@/components/core';
+import {MyStudentsCard} from '@/components/students/MyStudentsCard';
 import {useMyGroupsQuery} from '@/queries/groups/reads';
 import {useProfile} from '@/queries/profile';
 import {GroupRow} from './GroupRow';
@@ -32,6 +33,7 @@ export function MyGroupList({chosenId, onChoose}: MyGroupListProps) {
           onPress={() => onChoose(group.id)}
         />
       )}
+      header={isEducator && <MyStudentsCard />}
       footer={
         <>
           <Button

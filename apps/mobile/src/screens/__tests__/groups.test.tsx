@@ -431,6 +431,8 @@ describe('leaving', () => {
     await press('Leave group');
     expect(screen.getByText(/has just changed/)).toBeOnTheScreen();
     expect(screen.getByText(/will be deleted for everyone/)).toBeOnTheScreen();
+    expect(screen.getByRole('button', {name: 'Leave and delete group'})).toBeDisabled();
+    await advanceTime(2000);
     await press('Leave and delete group');
 
     expect(server.getRequests('leave_group')).toMatchObject([
