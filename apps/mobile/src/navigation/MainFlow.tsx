@@ -14,6 +14,7 @@ import JoinGroupScreen from '@/screens/JoinGroupScreen';
 import LogActionScreen from '@/screens/LogActionScreen';
 import MyStudentsScreen from '@/screens/MyStudentsScreen';
 import PrivacyScreen from '@/screens/PrivacyScreen';
+import ReportedLogsScreen from '@/screens/ReportedLogsScreen';
 import ReportsScreen from '@/screens/ReportsScreen';
 import ResultScreen from '@/screens/ResultScreen';
 import ReviewPhotoScreen from '@/screens/ReviewPhotoScreen';
@@ -40,6 +41,7 @@ export function MainFlow() {
 
       <Stack.Screen name="BlockedUsers" component={BlockedUsersScreen} />
       <Stack.Screen name="Reports" component={ReportsScreen} />
+      <Stack.Screen name="ReportedLogs" component={ReportedLogsScreen} />
 
       <Stack.Screen name="FindGroups" component={FindGroupsScreen} />
       <Stack.Screen name="JoinGroup" component={JoinGroupScreen} />
