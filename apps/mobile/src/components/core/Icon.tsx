@@ -1,4 +1,5 @@
 import type {LucideIcon} from 'lucide-react-native';
+import {memo} from 'react';
 import {sizes, type Tone, useTheme} from '@/theme';
 
 export interface IconProps {
@@ -8,7 +9,11 @@ export interface IconProps {
 }
 
 /** Screen readers skip it: the text or control beside it carries the meaning. */
-export function Icon({icon: Drawing, tone = 'accent', size = sizes.icon}: IconProps) {
+export const Icon = memo(function Icon({
+  icon: Drawing,
+  tone = 'accent',
+  size = sizes.icon,
+}: IconProps) {
   const {colors} = useTheme();
   return <Drawing aria-hidden color={colors[tone]} size={size} style={{flexShrink: 0}} />;
-}
+});

@@ -1,11 +1,11 @@
 import type {HomeStats, Score} from '@kelpling/rules';
-import {useState} from 'react';
+import {memo, useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {AppText, Card, ChipGroup, Row} from '@/components/core';
 import {useFormat} from '@/i18n';
 import {MonthBars} from './MonthBars';
 
-export function MonthsCard({monthly}: Pick<HomeStats, 'monthly'>) {
+export const MonthsCard = memo(function MonthsCard({monthly}: Pick<HomeStats, 'monthly'>) {
   const {t} = useTranslation();
   const format = useFormat();
   const [measure, setMeasure] = useState<keyof Score>('points');
@@ -38,4 +38,4 @@ export function MonthsCard({monthly}: Pick<HomeStats, 'monthly'>) {
       </AppText>
     </Card>
   );
-}
+});

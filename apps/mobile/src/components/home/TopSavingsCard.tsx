@@ -1,5 +1,6 @@
 import {type HomeStats, score} from '@kelpling/rules';
 import {useNavigation} from '@react-navigation/native';
+import {memo} from 'react';
 import {useTranslation} from 'react-i18next';
 import {View} from 'react-native';
 import {AppText, Card, CategoryTile, ListRow, ProgressBar, Row} from '@/components/core';
@@ -11,7 +12,11 @@ import {getSuggestedAction} from './suggestion';
 
 const TOP_ACTION_COUNT = 3;
 
-export function TopSavingsCard({stats: {recentSavings, today}}: {stats: HomeStats}) {
+export const TopSavingsCard = memo(function TopSavingsCard({
+  stats: {recentSavings, today},
+}: {
+  stats: HomeStats;
+}) {
   const {t} = useTranslation();
   const format = useFormat();
   const styles = useStyles();
@@ -66,7 +71,7 @@ export function TopSavingsCard({stats: {recentSavings, today}}: {stats: HomeStat
       )}
     </Card>
   );
-}
+});
 
 const useStyles = makeStyles(({colors}) => ({
   saving: {flexDirection: 'row', alignItems: 'center', gap: space.md},

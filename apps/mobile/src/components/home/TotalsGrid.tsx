@@ -1,9 +1,10 @@
 import type {HomeStats} from '@kelpling/rules';
+import {memo} from 'react';
 import {useTranslation} from 'react-i18next';
 import {FigureCard, Grid} from '@/components/core';
 import {useFormat} from '@/i18n';
 
-export function TotalsGrid({stats}: {stats: HomeStats}) {
+export const TotalsGrid = memo(function TotalsGrid({stats}: {stats: HomeStats}) {
   const {t} = useTranslation();
   const {number, kgFigure} = useFormat();
   const kg = t('common.kg');
@@ -16,4 +17,4 @@ export function TotalsGrid({stats}: {stats: HomeStats}) {
       <FigureCard value={kgFigure(stats.totalCo2Kg)} unit={kg} label={t('home.totalCo2')} />
     </Grid>
   );
-}
+});
