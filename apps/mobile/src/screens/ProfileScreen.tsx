@@ -7,6 +7,7 @@ import {PreferencesCard} from '@/components/profile/PreferencesCard';
 import {PublicProfileCard} from '@/components/profile/PublicProfileCard';
 import {SignOutButton} from '@/components/profile/SignOutButton';
 import {AliasCard} from '@/components/safety/AliasCard';
+import {MyStudentsCard} from '@/components/students/MyStudentsCard';
 
 export default function ProfileScreen() {
   const {t} = useTranslation();
@@ -14,6 +15,7 @@ export default function ProfileScreen() {
   return (
     <Page title={t('common.tabs.profile')}>
       <IdentityCard />
+      <MyStudentsCard />
       <PublicProfileCard />
       <AliasCard />
       <PreferencesCard />
