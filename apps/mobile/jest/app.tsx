@@ -40,7 +40,7 @@ async function startApp({route, params, ...settings}: LaunchOptions) {
 export async function stopApp() {
   const contents = readDisk();
   await cleanupAsync();
-  useSession.getState().account?.close({erase: false});
+  useSession.getState().account?.close();
   jest.requireMock('zustand').resetStores();
   await settle();
   // `clearAllTimers` also rewinds the clock.

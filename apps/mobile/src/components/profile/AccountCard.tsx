@@ -5,6 +5,7 @@ import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import Trash from 'lucide-react-native/icons/trash';
 import {useTranslation} from 'react-i18next';
 import {Card, IconTile, ListRow} from '@/components/core';
+import {SaveDataRow} from '@/components/deletion/SaveDataRow';
 
 export function AccountCard() {
   const {t} = useTranslation();
@@ -27,6 +28,7 @@ export function AccountCard() {
         title={t('profile.privacy')}
         onPress={() => navigation.navigate('Privacy')}
       />
+      <SaveDataRow />
       <ListRow
         leading={<IconTile icon={Trash} tone="danger" size="small" />}
         title={t('profile.deleteAccount')}
