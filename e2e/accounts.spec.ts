@@ -78,6 +78,7 @@ test('a password is recovered by code, changed in Profile and used to sign in', 
 
   await phone.field('Email or username').fill(` ${email.toUpperCase()} `);
   await page.keyboard.press('Enter');
+  await expect(phone.field('Password')).toBeFocused();
   await page.keyboard.type('coral garden\n');
   await expectSignedIn(phone);
 });
