@@ -141,7 +141,11 @@ async function runGroup(guide: Guide, {group, student}: Scene) {
   await openTab('groups.detail.tabs.members');
   await stopAt('group-members', t('groups.owner'));
   await visit('invite', 'groups.invite.button', 'groups.invite.oneTime.text');
-  await visit('edit-group', 'common.edit', 'groups.form.whoJoins');
+  await press('groups.detail.options');
+  await stopAt('group-options', t('groups.summary.title'));
+  await visit('edit-group', 'groups.form.editTitle', 'groups.form.whoJoins');
+  await press('groups.detail.options');
+  await visit('group-summary', 'groups.summary.title', 'groups.summary.noNames');
 
   await press('groups.detail.addStudents');
   await stopAt('add-students', t('students.intro'));
