@@ -4,8 +4,7 @@ import {SUPABASE_URL} from './config';
 const RESPONSE_TIMEOUT_MS = 30_000;
 /** Applies to slow endpoints, to a slow connection, and to reading a response's body. */
 const EXTENDED_TIMEOUT_MS = 150_000;
-const SLOW_ENDPOINTS =
-  /\/storage\/v1\/object\/(?!sign\/)|\/(create-students|delete-(account|student))$/;
+const SLOW_ENDPOINTS = /\/storage\/v1\/object\/(?!sign\/)|\/(create-students|delete-student)$/;
 
 /** True from a timeout until a response arrives within `RESPONSE_TIMEOUT_MS`. */
 let isConnectionSlow = false;
