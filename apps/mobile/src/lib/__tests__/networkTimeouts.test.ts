@@ -46,8 +46,8 @@ test.each([
     150,
   ],
   [
-    'no response to a deletion',
-    {path: '/functions/v1/delete-account', headerSeconds: NEVER_SECONDS},
+    "no response to a student's deletion",
+    {path: '/functions/v1/delete-student', headerSeconds: NEVER_SECONDS},
     150,
   ],
 ])('a request with %s times out', async (_, options, seconds) => {
