@@ -110,10 +110,16 @@ function useBatchMutation<Variables extends BatchVariables>(options: BatchOption
     onSettled: () => refreshStudentData(queryClient),
   });
 
-  const progress: BatchProgress = {completed, total: variables?.students.length ?? 0};
-  /** The first student of the batch that is in flight or has failed. */
-  const currentStudentId = variables?.students[completed]?.userId;
-  return {mutate, isPending, error, progress, currentStudentId};
+  const students = variables?.students ?? [];
+  return {
+    mutate,
+    isPending,
+    error,
+    progress: {completed, total: students.length},
+    pendingStudents: isPending ? students : undefined,
+    /** The first student of the batch that failed. */
+    failedStudentId: error ? students[completed]?.userId : undefined,
+  };
 }
 
 /** `onLogin` receives each password as it arrives, so that a later failure loses none. */

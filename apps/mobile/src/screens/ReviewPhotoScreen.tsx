@@ -1,6 +1,6 @@
 import {useTranslation} from 'react-i18next';
 import {Button, Page} from '@/components/core';
-import {LogPhoto} from '@/components/photos/LogPhoto';
+import {ZoomablePhoto} from '@/components/review/ZoomablePhoto';
 import type {ScreenProps} from '@/navigation/routes';
 
 export default function ReviewPhotoScreen({navigation, route}: ScreenProps<'ReviewPhoto'>) {
@@ -14,7 +14,7 @@ export default function ReviewPhotoScreen({navigation, route}: ScreenProps<'Revi
       footer={
         <Button variant="soft" label={t('common.done')} onPress={() => navigation.goBack()} />
       }>
-      <LogPhoto photoKey={photoKey} />
+      <ZoomablePhoto photoKey={photoKey} />
     </Page>
   );
 }

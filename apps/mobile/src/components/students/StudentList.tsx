@@ -1,8 +1,9 @@
 import type {Student} from '@kelpling/rules';
 import {useTranslation} from 'react-i18next';
-import {ChipGroup, List, TickBox} from '@/components/core';
+import {AppText, ChipGroup, List} from '@/components/core';
 import {useMyGroupsQuery} from '@/queries/groups/reads';
 import {useToday} from '@/stores/today';
+import {CheckboxCard} from './CheckboxCard';
 import {StudentRow} from './StudentRow';
 import {ALL_STUDENTS, matchesFilter, NO_GROUP, type StudentSelection} from './useStudentSelection';
 
@@ -27,16 +28,19 @@ export function StudentList({students, selection, onRefresh}: StudentListProps) 
   const header = (
     <>
       <ChipGroup
+        scrolls
         label={t('students.list.filter')}
         options={filters}
         value={selection.filter}
         onChange={selection.setFilter}
       />
-      <TickBox
-        label={t('students.list.selectAll', {total: visibleStudents.length})}
+      <CheckboxCard
         checked={selectedStudents.length === visibleStudents.length}
-        onChange={checked => selection.setSelected(visibleStudents, checked)}
-      />
+        onChange={checked => selection.setSelected(visibleStudents, checked)}>
+        <AppText variant="label">
+          {t('students.list.selectAll', {total: visibleStudents.length})}
+        </AppText>
+      </CheckboxCard>
     </>
   );
 

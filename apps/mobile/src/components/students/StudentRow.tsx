@@ -1,8 +1,12 @@
 import type {Day, Student} from '@kelpling/rules';
 import {useTranslation} from 'react-i18next';
+import {useWindowDimensions} from 'react-native';
 import {AppText, CompanionAvatar, ListRow} from '@/components/core';
 import {useFormat} from '@/i18n';
 import {CheckboxCard} from './CheckboxCard';
+
+/** Above this, a username needs the avatar's width to stay on one line. */
+const MAX_AVATAR_FONT_SCALE = 1.5;
 
 interface StudentRowProps {
   student: Student;
@@ -14,6 +18,7 @@ interface StudentRowProps {
 export function StudentRow({student, today, ...checkbox}: StudentRowProps) {
   const {t} = useTranslation();
   const format = useFormat();
+  const hasAvatar = useWindowDimensions().fontScale <= MAX_AVATAR_FONT_SCALE;
   const needsAttention = student.deletionUnderWay || !student.hasSignedIn;
 
   function getStatusText() {
@@ -26,7 +31,7 @@ export function StudentRow({student, today, ...checkbox}: StudentRowProps) {
   return (
     <CheckboxCard {...checkbox}>
       <ListRow
-        leading={<CompanionAvatar companion={student.companion} />}
+        leading={hasAvatar && <CompanionAvatar companion={student.companion} />}
         title={student.displayName}
         subtitle={student.username}>
         <AppText variant="tag" tone={needsAttention ? 'warm' : 'accent'}>

@@ -15,9 +15,13 @@ function createRoster(formatLine) {
   );
 }
 
-function preview(text, {columns = {}, classStudents = []} = {}) {
+function preview(text, {columns = {}, classStudents = [], otherStudents = []} = {}) {
   const lines = parseLines(text);
-  return listPupils(lines, {...suggestColumns(lines), ...columns}, classStudents);
+  const students = [
+    ...classStudents.map(student => ({...student, groupIds: ['class']})),
+    ...otherStudents.map(student => ({...student, groupIds: []})),
+  ];
+  return listPupils(lines, {...suggestColumns(lines), ...columns}, students, 'class');
 }
 
 const getTicked = pupils => pupils.filter(pupil => !pupil.doubt && !pupil.existingStudent);
@@ -27,6 +31,12 @@ const getDoubts = (text, options) =>
   preview(text, options).flatMap(({lineText, doubt}) => (doubt ? [[lineText, doubt]] : []));
 
 describe('a class of 30', () => {
+  test('keeps a surname that is also a column title', () => {
+    const text = `${createRoster((first, last) => `${last}, ${first}`)}\nChild, Julia`;
+
+    expect(getTickedNames(text)).toEqual([...FIRST_NAMES, 'Julia']);
+  });
+
   test.each([
     ['Student Name', (first, last) => `${last}, ${first}`],
     ['Alumno/a', (first, last) => `${last}, ${first}`],
@@ -158,6 +168,15 @@ describe('a pupil who is already in the class', () => {
     ['has a name with no Latin spelling', {displayName: '海星', username: 'kelp1234'}, '海星'],
   ])('is recognized when she %s', (_, student, text) => {
     expect(preview(text, {classStudents: [student]})).toMatchObject([{existingStudent: student}]);
+  });
+
+  test('is recognized by her full name after she has left it', () => {
+    const otherStudents = [emma, {displayName: 'Ada', username: 'ada1234'}];
+
+    expect(preview('Emma Brown\nAda', {otherStudents})).toMatchObject([
+      {existingStudent: emma, isInClass: false},
+      {existingStudent: undefined},
+    ]);
   });
 
   test('is not confused with a longer first name', () => {

@@ -17,20 +17,18 @@ interface ColumnsCardProps {
 export function ColumnsCard({lines, columns, onChange}: ColumnsCardProps) {
   const {t} = useTranslation('translation', {keyPrefix: 'students.paste.columns'});
   const styles = useStyles();
-  const columnOptions = getColumnIndexes(lines).map(index => ({
-    value: index,
-    label: t('column', {number: index + 1}),
-  }));
+  const columnIndexes = getColumnIndexes(lines);
+  const columnOptions = columnIndexes.map(index => ({value: index, label: String(index + 1)}));
   const optionalColumnOptions = [...columnOptions, {value: NO_COLUMN, label: t('none')}];
 
   return (
     <Card>
       <AppText variant="heading">{t('title')}</AppText>
       <ScrollView horizontal contentContainerStyle={styles.table}>
-        {columnOptions.map(({value: index, label}) => (
+        {columnIndexes.map(index => (
           <View key={index} accessible style={styles.column}>
             <AppText variant="tag" tone="accent">
-              {label}
+              {t('column', {number: index + 1})}
             </AppText>
             {lines.slice(0, SAMPLE_LINE_COUNT).map(({number, cells}) => (
               <AppText key={number} variant="caption">

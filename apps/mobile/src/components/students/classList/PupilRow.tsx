@@ -13,14 +13,14 @@ export function PupilRow({pupil, ...checkbox}: PupilRowProps) {
   const {t} = useTranslation('translation', {keyPrefix: 'students.paste'});
   const {displayName, lineNumber, lineText, doubt, existingStudent} = pupil;
   const warning = existingStudent
-    ? t('alreadyInClass', {...existingStudent})
+    ? t(pupil.isInClass ? 'alreadyInClass' : 'alreadyYours', {...existingStudent})
     : doubt && t(`doubts.${doubt}`);
 
   return (
     <CheckboxCard {...checkbox}>
       <ListRow title={displayName || lineText} subtitle={t('line', {lineNumber, lineText})}>
         {warning ? (
-          <AppText variant="tag" tone="warm">
+          <AppText variant="caption" tone="warm">
             {warning}
           </AppText>
         ) : null}

@@ -12,6 +12,8 @@ export interface Columns extends Record<(typeof FIELDS)[number], number> {
   isLastNameFirst: boolean;
 }
 
+const MAX_CAPTION_LINES = 8;
+
 /** Column titles in English, French and Spanish, without their `TITLE_FILLERS`. */
 const TITLES = {
   firstName: /^((first|given|fore) ?name|first|prenom)s?$/,
@@ -36,10 +38,15 @@ export function isLikeName(cell: string): boolean {
   return /\p{L}/u.test(cell) && !/[\d@:=<>*]/.test(cell);
 }
 
-export function isTitleLine(line: Line): boolean {
+function isTitleLine(line: Line): boolean {
   return getFilledCells(line)
     .map(normalizeTitle)
     .some(title => Object.values(TITLES).some(pattern => pattern.test(title)));
+}
+
+/** Only near the top: further down, "Child" or "Last" is a surname. */
+export function findTitleLine(lines: Line[]): Line | undefined {
+  return lines.slice(0, MAX_CAPTION_LINES + 1).find(isTitleLine);
 }
 
 function suggestByTitles(titleLine: Line, lines: Line[]) {
@@ -90,7 +97,7 @@ export function getColumnIndexes(lines: Line[]): number[] {
 
 /** The initial choice of columns, which the educator confirms or changes in the preview. */
 export function suggestColumns(lines: Line[]): Columns {
-  const titleLine = lines.find(isTitleLine);
+  const titleLine = findTitleLine(lines);
   const dataLines = lines.filter(line => line.number > (titleLine?.number ?? 0));
   const titled = titleLine && suggestByTitles(titleLine, dataLines);
   const indexes = titled && titled.firstName !== NO_COLUMN ? titled : suggestByContent(dataLines);

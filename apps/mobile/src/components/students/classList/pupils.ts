@@ -1,6 +1,6 @@
 import {foldText, type Student} from '@kelpling/rules';
 import {getUsernameStem, hasUsernameStem} from '../usernames';
-import {type Columns, isLikeName, isTitleLine} from './columns';
+import {type Columns, findTitleLine, isLikeName} from './columns';
 import {getFilledCells, isTrueOfMost, type Line} from './lines';
 import {createDisplayName, joinFullName, type PupilName, splitFullName} from './names';
 
@@ -26,8 +26,9 @@ export interface Pupil {
   username: string;
   /** Why the line may not be a pupil at all. */
   doubt: Doubt | undefined;
-  /** The student of the class whom the line appears to name. */
+  /** The educator's student whom the line appears to name. */
   existingStudent: Student | undefined;
+  isInClass: boolean;
 }
 
 function readName(line: Line, columns: Columns): ListedName {
@@ -40,7 +41,7 @@ function readName(line: Line, columns: Columns): ListedName {
 }
 
 function findDoubts(names: ListedName[], columns: Columns): (Doubt | undefined)[] {
-  const titleIndex = names.findIndex(name => isTitleLine(name.line));
+  const titleLine = findTitleLine(names.map(name => name.line));
   const keys = names.map(name => foldText(`${joinFullName(name)} ${name.username}`));
   const expectsLastName =
     columns.firstName !== columns.lastName && isTrueOfMost(names, name => name.lastName !== '');
@@ -50,8 +51,9 @@ function findDoubts(names: ListedName[], columns: Columns): (Doubt | undefined)[
 
   return names.map((name, index) => {
     const fullName = joinFullName(name);
-    if (isTitleLine(name.line)) return 'titles';
-    if (index < titleIndex || CAPTION_WORD.test(foldText(fullName))) return 'notAName';
+    if (name.line.cells.join() === titleLine?.cells.join()) return 'titles';
+    if (titleLine && name.line.number < titleLine.number) return 'notAName';
+    if (CAPTION_WORD.test(foldText(fullName))) return 'notAName';
     if (fullName !== '' && !isLikeName(fullName)) return 'notAName';
     if (name.firstName === '') return 'noFirstName';
     if (name.lastName === '' && expectsLastName) return 'notAName';
@@ -76,10 +78,16 @@ function findByDisplayName(name: PupilName, students: Student[]): Student | unde
   );
 }
 
-/** One pupil for each line. `classStudents` are the educator's students who are in the group. */
-export function listPupils(lines: Line[], columns: Columns, classStudents: Student[]): Pupil[] {
+/** One pupil for each line. `students` are all of the educator's, and `groupId` is the class. */
+export function listPupils(
+  lines: Line[],
+  columns: Columns,
+  students: Student[],
+  groupId: string,
+): Pupil[] {
   const names = lines.map(line => readName(line, columns));
   const doubts = findDoubts(names, columns);
+  const classStudents = students.filter(student => student.groupIds.includes(groupId));
 
   // The server has no surnames. Usernames are matched first, so that a newcomer who shares a first
   // name with a listed classmate is not taken for them.
@@ -90,16 +98,20 @@ export function listPupils(lines: Line[], columns: Columns, classStudents: Stude
     ...unmatchedStudents.map(student => splitFullName(student.displayName, false)),
   ];
 
-  return names.map((name, index) => ({
-    lineNumber: name.line.number,
-    lineText: getFilledCells(name.line).join(' · '),
-    fullName: joinFullName(name),
-    displayName: createDisplayName(
-      name,
-      classNames.filter(other => other !== name),
-    ),
-    username: name.username,
-    doubt: doubts[index],
-    existingStudent: usernameMatches[index] ?? findByDisplayName(name, unmatchedStudents),
-  }));
+  return names.map((name, index) => {
+    const classmate = usernameMatches[index] ?? findByDisplayName(name, unmatchedStudents);
+    // A first name alone identifies nobody outside the class.
+    const isDistinctive = name.lastName !== '' || name.username !== '';
+    const otherNames = classNames.filter(other => other !== name);
+    return {
+      lineNumber: name.line.number,
+      lineText: getFilledCells(name.line).join(' · '),
+      fullName: joinFullName(name),
+      displayName: createDisplayName(name, otherNames),
+      username: name.username,
+      doubt: doubts[index],
+      existingStudent: classmate ?? (isDistinctive ? findByUsername(name, students) : undefined),
+      isInClass: classmate !== undefined,
+    };
+  });
 }

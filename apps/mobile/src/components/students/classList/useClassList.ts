@@ -19,8 +19,7 @@ export function useClassList(groupId: string) {
     const parsed = parseLines(text);
     const [lines, problem] = 'problem' in parsed ? [[], parsed] : [parsed, undefined];
     const columns = chosenColumns ?? suggestColumns(lines);
-    const classStudents = students?.filter(student => student.groupIds.includes(groupId)) ?? [];
-    return {lines, problem, columns, pupils: listPupils(lines, columns, classStudents)};
+    return {lines, problem, columns, pupils: listPupils(lines, columns, students ?? [], groupId)};
   }, [text, chosenColumns, students, groupId]);
 
   const isChecked = (pupil: Pupil) =>

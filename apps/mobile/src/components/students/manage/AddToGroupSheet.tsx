@@ -6,6 +6,7 @@ import {showNotice} from '@/lib/notices';
 import {useMyGroupsQuery} from '@/queries/groups/reads';
 import {useAddStudentsToGroupMutation} from '@/queries/students';
 import {CommandSheet, type StudentsSheetProps} from './CommandSheet';
+import {StudentNames} from './StudentNames';
 import {TargetChoice} from './TargetChoice';
 
 export function AddToGroupSheet({onDone, ...sheet}: StudentsSheetProps) {
@@ -31,6 +32,7 @@ export function AddToGroupSheet({onDone, ...sheet}: StudentsSheetProps) {
       mutation={addition}
       confirmLabel={t('confirm')}
       onConfirm={group && (() => addStudents(group))}>
+      <StudentNames students={students} />
       <Loaded query={groupsQuery} skeleton={<Skeleton height={56} count={2} />}>
         {groups => (
           <TargetChoice

@@ -8,8 +8,6 @@ import {space} from '@/theme';
 import {hasFailureCode} from '@/types/failure';
 import type {StudentIdentity} from '@/types/student';
 
-const MAX_LISTED_NAMES = 5;
-
 export interface StudentsSheetProps {
   students: StudentIdentity[];
   /** The command has been carried out. */
@@ -19,64 +17,51 @@ export interface StudentsSheetProps {
 
 interface CommandSheetProps extends Omit<StudentsSheetProps, 'onDone'> {
   title: string;
-  /** Omitted when there is nothing to confirm. */
-  confirmLabel?: string;
-  closeLabel?: string;
+  confirmLabel: string;
   danger?: boolean;
-  persistent?: boolean;
   mutation: {isPending: boolean; error: unknown; progress: BatchProgress};
   /** The button is disabled while this is undefined. */
   onConfirm: (() => unknown) | undefined;
+  /** The command's explanation and fields, shown while `students` is not empty. */
   children: ReactNode;
+  /** Output that cannot be shown again, so no gesture closes the sheet. */
+  result?: ReactNode;
 }
 
 /** The frame of a command on students. It cannot be closed while `mutation` is pending. */
 export function CommandSheet(props: CommandSheetProps) {
-  const {students, confirmLabel, closeLabel, danger, mutation, onConfirm, children, ...sheet} =
-    props;
+  const {students, confirmLabel, danger, mutation, onConfirm, children, result, ...sheet} = props;
   const {t} = useTranslation();
   const {isPending, error, progress} = mutation;
   const isListOutdated = hasFailureCode(error, 'forbidden');
+  const hasStudents = students.length > 0 || isPending;
 
   return (
-    <Sheet open locked={isPending} {...sheet}>
-      <StudentNames students={students} />
-      {children}
-      {isPending && progress.total > 1 && <BatchProgressBar {...progress} />}
-      <ErrorNotice
-        error={isListOutdated ? ('students.manage.outdated' satisfies TextKey) : error}
-      />
-      {confirmLabel !== undefined && (
-        <Button
-          variant={danger ? 'danger' : 'primary'}
-          label={confirmLabel}
-          busy={isPending}
-          disabled={!onConfirm || students.length === 0}
-          onPress={() => onConfirm?.()}
-        />
+    <Sheet open locked={isPending} persistent={Boolean(result)} {...sheet}>
+      {hasStudents && (
+        <>
+          {children}
+          {isPending && progress.total > 1 && <BatchProgressBar {...progress} />}
+          <ErrorNotice
+            error={isListOutdated ? ('students.manage.outdated' satisfies TextKey) : error}
+          />
+          <Button
+            variant={danger ? 'danger' : 'primary'}
+            label={confirmLabel}
+            busy={isPending}
+            disabled={!onConfirm}
+            onPress={() => onConfirm?.()}
+          />
+        </>
       )}
+      {result ?? (!hasStudents && <AppText>{t('students.manage.noneLeft')}</AppText>)}
       <Button
         variant="soft"
-        label={closeLabel ?? t('common.cancel')}
+        label={t(hasStudents && !result ? 'common.cancel' : 'common.done')}
         disabled={isPending}
         onPress={sheet.onClose}
       />
     </Sheet>
-  );
-}
-
-export function StudentNames({students}: {students: StudentIdentity[]}) {
-  const {t} = useTranslation();
-  const names = students
-    .slice(0, MAX_LISTED_NAMES)
-    .map(({displayName, username}) => `${displayName} (${username})`)
-    .join(', ');
-  const moreCount = students.length - MAX_LISTED_NAMES;
-
-  return (
-    <AppText variant="caption" tone="muted">
-      {moreCount > 0 ? t('students.manage.namesAndMore', {names, moreCount}) : names}
-    </AppText>
   );
 }
 

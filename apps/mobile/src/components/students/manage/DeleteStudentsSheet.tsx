@@ -6,6 +6,7 @@ import {AppText, FormField} from '@/components/core';
 import {showNotice} from '@/lib/notices';
 import {useDeleteStudentsMutation} from '@/queries/students';
 import {CommandSheet, type StudentsSheetProps} from './CommandSheet';
+import {StudentNames} from './StudentNames';
 
 const confirmationSchema = deleteStudentRequest.pick({confirm: true});
 
@@ -29,6 +30,7 @@ export function DeleteStudentsSheet({onDone, ...sheet}: StudentsSheetProps) {
       mutation={deletion}
       confirmLabel={t('students.delete.confirm', {count})}
       onConfirm={form.handleSubmit(() => deletion.mutate({students}, {onSuccess}))}>
+      <StudentNames students={students} />
       <AppText>{t('students.delete.text', {count})}</AppText>
       <FormField
         control={form.control}

@@ -5,6 +5,7 @@ import {AppText, Loaded, Skeleton} from '@/components/core';
 import {showNotice} from '@/lib/notices';
 import {useColleaguesQuery, useHandOverStudentsMutation} from '@/queries/students';
 import {CommandSheet, type StudentsSheetProps} from './CommandSheet';
+import {StudentNames} from './StudentNames';
 import {TargetChoice} from './TargetChoice';
 
 export function HandOverSheet({onDone, ...sheet}: StudentsSheetProps) {
@@ -30,6 +31,7 @@ export function HandOverSheet({onDone, ...sheet}: StudentsSheetProps) {
       mutation={handover}
       confirmLabel={t('confirm')}
       onConfirm={educator && (() => handOverStudents(educator))}>
+      <StudentNames students={students} />
       <AppText>{t('text')}</AppText>
       <Loaded query={colleaguesQuery} skeleton={<Skeleton height={56} count={2} />}>
         {colleagues => (

@@ -8,11 +8,12 @@ import {useTranslation} from 'react-i18next';
 import {View} from 'react-native';
 import {IconTile, ListRow, Sheet} from '@/components/core';
 import {AddToGroupSheet} from './AddToGroupSheet';
-import {type StudentsSheetProps, StudentNames} from './CommandSheet';
+import type {StudentsSheetProps} from './CommandSheet';
 import {DeleteStudentsSheet} from './DeleteStudentsSheet';
 import {HandOverSheet} from './HandOverSheet';
 import {RenameStudentsSheet} from './RenameStudentsSheet';
 import {ResetPasswordsSheet} from './ResetPasswordsSheet';
+import {StudentNames} from './StudentNames';
 
 const COMMANDS = [
   {name: 'reset', icon: KeyRound, tone: 'accent', Sheet: ResetPasswordsSheet},

@@ -22,15 +22,15 @@ export function RenameStudentsSheet({onDone, ...sheet}: StudentsSheetProps) {
     resolver: zodResolver(namesSchema),
     defaultValues: Object.fromEntries(students.map(each => [each.userId, each.displayName])),
   });
-  const {error, currentStudentId} = renaming;
+  const {error, failedStudentId} = renaming;
   const isNameRefused = isDisplayNameRefusal(error);
 
   useEffect(() => {
-    if (!isNameRefused || !currentStudentId) return;
+    if (!isNameRefused || !failedStudentId) return;
     const {code, details} = toFailure(error);
     const message = details.violation ? `violation.${details.violation}` : code;
-    setError(currentStudentId, {message}, {shouldFocus: true});
-  }, [isNameRefused, error, currentStudentId, setError]);
+    setError(failedStudentId, {message}, {shouldFocus: true});
+  }, [isNameRefused, error, failedStudentId, setError]);
 
   function onSuccess() {
     showNotice(t('students.rename.done', {count: students.length}));

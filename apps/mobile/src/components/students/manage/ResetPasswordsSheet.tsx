@@ -5,6 +5,7 @@ import {useResetPasswordsMutation} from '@/queries/students';
 import type {StudentLogin} from '@/types/student';
 import {Logins} from '../Logins';
 import {CommandSheet, type StudentsSheetProps} from './CommandSheet';
+import {StudentNames} from './StudentNames';
 
 export function ResetPasswordsSheet({students, onDone, onClose}: StudentsSheetProps) {
   const {t} = useTranslation();
@@ -13,34 +14,24 @@ export function ResetPasswordsSheet({students, onDone, onClose}: StudentsSheetPr
   const reset = useResetPasswordsMutation(login =>
     setLogins(earlier => [...earlier.filter(({username}) => username !== login.username), login]),
   );
-  const count = students.length;
   const hasLogins = logins.length > 0;
   // A retry must not replace a password that is already displayed.
-  const remainingStudents = students.filter(
-    student => !logins.some(login => login.username === student.username),
-  );
+  const remainingStudents =
+    reset.pendingStudents ??
+    students.filter(student => !logins.some(login => login.username === student.username));
+  const count = remainingStudents.length;
 
   return (
     <CommandSheet
-      title={t('students.reset.title', {count})}
-      students={students}
+      title={t('students.reset.title', {count: students.length})}
+      students={remainingStudents}
       mutation={reset}
-      persistent={hasLogins}
-      confirmLabel={
-        remainingStudents.length > 0
-          ? t('students.reset.confirm', {
-              count: reset.isPending ? reset.progress.total : remainingStudents.length,
-            })
-          : undefined
-      }
-      closeLabel={hasLogins ? t('common.done') : undefined}
+      confirmLabel={t('students.reset.confirm', {count})}
+      result={hasLogins && !reset.isPending ? <Logins logins={logins} /> : undefined}
       onConfirm={() => reset.mutate({students: remainingStudents})}
       onClose={hasLogins ? onDone : onClose}>
-      {hasLogins && !reset.isPending ? (
-        <Logins logins={logins} />
-      ) : (
-        <AppText>{t('students.reset.text', {count})}</AppText>
-      )}
+      <StudentNames students={remainingStudents} />
+      <AppText>{t('students.reset.text', {count})}</AppText>
     </CommandSheet>
   );
 }
