@@ -1,4 +1,3 @@
-export {ActionIcon, actionIconNamed} from './ActionIcon';
 export {AppText} from './AppText';
 export {Badge} from './Badge';
 export {BareInput} from './BareInput';
