@@ -1,4 +1,4 @@
-import {createHash} from 'node:crypto';
+import {createHash, randomUUID} from 'node:crypto';
 import {LATER_MIGRATION_NAMES, readMigration, RELEASED_MIGRATIONS} from './migrations';
 import {ReleasedDatabase} from './releasedDatabase';
 
@@ -27,6 +27,7 @@ const CONTENT_QUERIES = [
 /** The time of a reply, and the wording of a verdict. */
 const VARIABLE_FIELDS = ['asOf', 'explanation', 'source'];
 
+const AUDIT_ENTRY_ID = randomUUID();
 const CLASS_ID = `(select id from public.groups where name = 'Class 7B')`;
 
 const READS = [
@@ -79,6 +80,9 @@ beforeAll(async () => {
   }
   for (const query of CONTENT_QUERIES) releasedResults.set(query, await selectRows(query));
   for (const read of READS) releasedResults.set(read.join(), await readAs(...read));
+  await database.sql`
+    insert into auth.audit_log_entries (id, payload, ip_address)
+    values (${AUDIT_ENTRY_ID}, '{"action": "login", "log_type": "account", "actor_username": "ada@example.com"}', '192.0.2.1')`;
   await database.upgrade();
 });
 
@@ -142,4 +146,43 @@ describe('after upgrading a database from 1.0.0', () => {
 
     expect(profile.theme).toBe('dark');
   });
+
+  test('a log on a day over the shared meal limit can have its note edited', async () => {
+    const log = await database.evaluateAs(
+      'child',
+      `(select update_log(user_id, id, amount, done_on, 'Edited', points, co2_kg)
+        from action_logs where user_id = auth.uid() and action_type_id = 'veggie_meal')`,
+    );
+
+    expect(log).toMatchObject({note: 'Edited', amount: 2});
+  });
+
+  test("every log's stored rates reproduce its figures", async () => {
+    const mismatchedLogs = await selectRows(`
+      select action_type_id from action_logs
+      where (points, co2_kg) is distinct from
+        (round(amount * points_per_unit), round(amount * co2_kg_per_unit, 2))`);
+
+    expect(mismatchedLogs).toEqual([]);
+  });
+
+  test('the global board names neither a child under 13 nor a student', async () => {
+    const board = JSON.stringify(await readAs('removed', `leaderboard('all', current_date)`));
+
+    expect(board).toContain('Sea Star');
+    expect(board).not.toMatch(/Ada Lovelace|Bjørn/);
+  });
+
+  test("attempts count against their log's day, and a deleted log's fact is kept", async () => {
+    const {attempts, facts} = await readAs('child', 'my_bonus_history()');
+
+    expect(attempts.filter(attempt => attempt.doneOn !== null)).toHaveLength(6);
+    expect(facts).toHaveLength(7);
+  });
+});
+
+test('an existing audit entry loses its personal data', async () => {
+  const [entry] = await database.sql`
+    select payload, ip_address from auth.audit_log_entries where id = ${AUDIT_ENTRY_ID}`;
+  expect(entry).toEqual({payload: {action: 'login', log_type: 'account'}, ip_address: ''});
 });

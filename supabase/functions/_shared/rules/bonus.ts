@@ -2,40 +2,72 @@ import {millisecondsInDay} from 'date-fns/constants';
 import {LIMITS} from './limits.ts';
 import type {BonusAttempt} from './replies/bonus.ts';
 import type {ActionType, BonusQuestion} from './replies/catalogue.ts';
+import type {ActionLog} from './replies/logs.ts';
+import type {NoBonusReason} from './vocabulary.ts';
 
-type Question = Pick<BonusQuestion, 'id' | 'category' | 'active'>;
+type BonusActionType = Pick<ActionType, 'id' | 'category' | 'bonusQuestionId'>;
 
-interface OfferContext<Q> {
-  actionType: Pick<ActionType, 'category' | 'bonusQuestionId'>;
-  questions: readonly Q[];
+interface SelectionContext {
+  questions: readonly BonusQuestion[];
+  /** Oldest first. */
   attempts: readonly BonusAttempt[];
   now: Date;
 }
 
-/** A question answered after this moment is still resting. */
-export function restingSince(now: Date): Date {
+/** A question answered after the returned time is still resting. */
+export function getRestingCutoff(now: Date): Date {
   return new Date(now.getTime() - LIMITS.questionRestDays * millisecondsInDay);
 }
 
+/** Returns why `log` can have no question, or null if it can. The database applies the same rule. */
+export function getNoBonusReason(
+  log: Pick<ActionLog, 'doneOn' | 'points'>,
+  actionType: BonusActionType,
+  attempts: readonly BonusAttempt[],
+): NoBonusReason | null {
+  if (actionType.bonusQuestionId === null) return 'no_question';
+  if (log.points === 0) return 'no_points';
+
+  const dayAttempts = attempts.filter(attempt => attempt.doneOn === log.doneOn);
+  if (dayAttempts.length >= LIMITS.bonusAttemptsPerDay) return 'daily_limit';
+  return dayAttempts.some(attempt => attempt.actionTypeId === actionType.id)
+    ? 'action_limit'
+    : null;
+}
+
+/** The answered questions that no longer rest: wrong answers first, then the longest rested. */
+function getRestedQuestions({questions, attempts, now}: SelectionContext): BonusQuestion[] {
+  const cutoff = getRestingCutoff(now).getTime();
+  const latestAttempts = new Map(attempts.map(attempt => [attempt.questionId, attempt]));
+
+  return questions
+    .flatMap(question => {
+      const attempt = latestAttempts.get(question.id);
+      return attempt
+        ? {question, correct: attempt.correct, time: Date.parse(attempt.answeredAt)}
+        : [];
+    })
+    .filter(({time}) => time <= cutoff)
+    .sort((a, b) => Number(a.correct) - Number(b.correct) || a.time - b.time)
+    .map(({question}) => question);
+}
+
 /**
- * The questions that a log may ask: its type's own; while that one rests, those of its category
- * never answered; failing those, the rested ones. The app shows the first, and the server accepts any.
+ * Selects, of the questions never answered, the action type's own, then one of its category, then
+ * any; after those, a rested one. Returns undefined if every active question is resting.
  */
-export function offerableQuestions<Q extends Question>(context: OfferContext<Q>): Q[] {
-  const {actionType, questions, attempts, now} = context;
-  if (actionType.bonusQuestionId === null) return [];
+export function selectQuestion(
+  actionType: BonusActionType,
+  context: SelectionContext,
+): BonusQuestion | undefined {
+  const questions = context.questions.filter(question => question.active);
+  const answeredIds = new Set(context.attempts.map(attempt => attempt.questionId));
+  const unanswered = questions.filter(question => !answeredIds.has(question.id));
 
-  const since = restingSince(now);
-  const answered = new Set(attempts.map(attempt => attempt.questionId));
-  const resting = new Set(
-    attempts
-      .filter(attempt => new Date(attempt.answeredAt) > since)
-      .map(attempt => attempt.questionId),
+  return (
+    unanswered.find(question => question.id === actionType.bonusQuestionId) ??
+    unanswered.find(question => question.category === actionType.category) ??
+    unanswered[0] ??
+    getRestedQuestions({...context, questions})[0]
   );
-  const open = questions.filter(question => question.active && !resting.has(question.id));
-
-  const own = open.filter(question => question.id === actionType.bonusQuestionId);
-  const related = open.filter(question => question.category === actionType.category);
-  const fresh = related.filter(question => !answered.has(question.id));
-  return [own, fresh].find(tier => tier.length > 0) ?? related;
 }
