@@ -1,20 +1,20 @@
 import type {Locator} from '@playwright/test';
 import {type Phone, sql} from '../support';
 
-export const RIGHT = 'That’s right!';
-export const WRONG = 'Not quite, but now you know!';
-
-export function confirmButton(phone: Phone): Locator {
+export function getCheckButton(phone: Phone): Locator {
   return phone.button('Check my answer');
 }
 
-export function choices(phone: Phone): Locator {
-  return phone.text('Bonus question').locator('../..').getByRole('radiogroup');
+function getChoices(phone: Phone): Locator {
+  return phone
+    .text(/^Bonus question/)
+    .locator('../..')
+    .getByRole('radiogroup');
 }
 
 /** The question on the screen, with what only the server knows of it, in English. */
-export async function askedQuestion(phone: Phone) {
-  const text = await choices(phone).getAttribute('aria-label');
+export async function getAskedQuestion(phone: Phone) {
+  const text = await getChoices(phone).getAttribute('aria-label');
   const [question] = await sql`
     select id, category, source, text ->> 'en' as text, explanation ->> 'en' as explanation,
       choices -> correct_index ->> 'en' as right,
@@ -23,14 +23,14 @@ export async function askedQuestion(phone: Phone) {
   return question;
 }
 
-export async function choose(phone: Phone, name: string): Promise<void> {
-  await choices(phone).getByRole('radio', {name, exact: true}).click();
+export async function selectChoice(phone: Phone, name: string): Promise<void> {
+  await getChoices(phone).getByRole('radio', {name, exact: true}).click();
 }
 
-/** Chooses and confirms, and gives the question. */
+/** Selects a choice, submits it, and returns the question. */
 export async function answerBonus(phone: Phone, answer: 'right' | 'wrong') {
-  const question = await askedQuestion(phone);
-  await choose(phone, question[answer]);
-  await confirmButton(phone).click();
+  const question = await getAskedQuestion(phone);
+  await selectChoice(phone, question[answer]);
+  await getCheckButton(phone).click();
   return question;
 }

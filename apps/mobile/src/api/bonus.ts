@@ -1,9 +1,16 @@
-import {type AnswerBonusRequest, bonusAttemptsReply, verdictReply} from '@kelpling/rules';
+import {
+  type AnswerBonusRequest,
+  type BonusHistory,
+  bonusHistoryReply,
+  verdictReply,
+} from '@kelpling/rules';
 import {callDatabase, callFunction} from './calls';
 import type {Client} from './clients';
 
-export const fetchBonusAttempts = (client: Client) =>
-  callDatabase(client, 'my_bonus_attempts', {}, bonusAttemptsReply);
+export function fetchBonusHistory(client: Client, cursor: BonusHistory['cursor'] | undefined) {
+  const parameters = {known_count: cursor?.attemptCount, known_version: cursor?.version};
+  return callDatabase(client, 'my_bonus_history', parameters, bonusHistoryReply);
+}
 
 export const answerBonus = (client: Client, request: AnswerBonusRequest) =>
   callFunction(client, 'answer-bonus', request, verdictReply);

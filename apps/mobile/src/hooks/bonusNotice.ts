@@ -1,13 +1,19 @@
 import type {LogStatus} from '@kelpling/rules';
 import {i18n} from '@/i18n';
 import type {NoticeKind} from '@/lib/notices';
-import type {AnswerOutcome} from '@/queries/bonus';
+import type {AnswerOutcome, AnswerRefusal} from '@/queries/bonus';
 
 /** With the status of its log, if the phone holds that log. */
 export type BonusNews = AnswerOutcome & {status: LogStatus | undefined};
 
+export function getRefusalText({cause}: AnswerRefusal): string {
+  if (cause === 'log_closed' || cause === 'question_closed')
+    return i18n.t(`bonus.refused.${cause}`);
+  return i18n.t('bonus.refused.unavailable', {reason: i18n.t(`bonus.unavailable.${cause}`)});
+}
+
 function describe({verdict, refusal, status}: BonusNews): string {
-  if (refusal) return i18n.t(`bonus.refused.${refusal.cause}`);
+  if (refusal) return getRefusalText(refusal);
   if (!verdict.correct) return i18n.t('bonus.notice.wrong');
 
   const points = i18n.t('common.points', {count: verdict.bonusPoints});

@@ -1,12 +1,14 @@
-import type {BonusQuestion} from '@kelpling/rules';
+import type {AnswerBonusRequest, BonusQuestion} from '@kelpling/rules';
 import {useIsFocused} from '@react-navigation/native';
 import {useState} from 'react';
+import {useErrorText} from '@/i18n';
+import {showNotice} from '@/lib/notices';
 import {useAccount} from '@/queries/account';
 import {useAnswerOutcomes, useBonusAttemptsQuery} from '@/queries/bonus';
 import {useQuestion, useQuestionsQuery} from '@/queries/catalogue';
-import {useQueuedAnswers} from '@/queries/outbox';
+import {useQueuedAnswers, useSendingStatus} from '@/queries/outbox';
 import type {ShownLog} from '@/types/log';
-import {useBonusOffer} from './useBonusOffer';
+import {useBonusOffers} from './useBonusOffers';
 
 /** The last outcome for `logId` that arrived after the calling component mounted. */
 function useLatestOutcome(logId: string) {
@@ -21,57 +23,82 @@ function useIsOfferRefreshing(): boolean {
   return questionsQuery.isFetching || attemptsQuery.isFetching;
 }
 
-/** Follows the offer, except that a question stays for as long as it is being read. */
-function useHeldQuestion(offer: BonusQuestion | undefined, isBeingRead: boolean) {
-  const [held, setHeld] = useState(offer);
-  const question = isBeingRead ? (held ?? offer) : offer;
-  if (question !== held) setHeld(question);
+/** Returns `offered`, except that one question never replaces another on a focused screen. */
+function useStableQuestion(logId: string, offered: BonusQuestion | undefined) {
+  const isFocused = useIsFocused();
+  const [previous, setPrevious] = useState({logId, question: offered});
+  const canKeepPrevious = isFocused && offered && previous.logId === logId;
+  const question = canKeepPrevious ? (previous.question ?? offered) : offered;
+
+  if (previous.logId !== logId || previous.question !== question) setPrevious({logId, question});
   return question;
 }
 
-/** A choice belongs to its question, and is forgotten when another takes that one's place. */
-function usePick(question: BonusQuestion | undefined) {
-  const [pick, setPick] = useState<{questionId: string; choiceIndex: number}>();
+/** A selected choice belongs to one log and one question, and is dropped when either changes. */
+function useSelection(logId: string, question: BonusQuestion | undefined) {
+  const [selection, setSelection] = useState<AnswerBonusRequest>();
+  const isCurrent = selection?.logId === logId && selection.questionId === question?.id;
+
   return {
-    picked: pick?.questionId === question?.id ? pick : undefined,
-    pick: (choiceIndex: number) => question && setPick({questionId: question.id, choiceIndex}),
+    selection: isCurrent ? selection : undefined,
+    selectChoice: (choiceIndex: number) =>
+      question && setSelection({logId, questionId: question.id, choiceIndex}),
   };
 }
 
-/** One log's bonus, from question to verdict. Another log needs another instance. */
+/** Why a queued answer for `log` will not get its verdict promptly. */
+function useDelayCause(log: ShownLog) {
+  const isWaiting = useSendingStatus() === 'waiting';
+  if (log.status === 'refused') return 'waitsForLog';
+  return isWaiting ? 'waitsToSend' : undefined;
+}
+
+/** One log's bonus, from question to verdict. */
 export function useBonus(log: ShownLog) {
   const {outbox} = useAccount();
+  const getErrorText = useErrorText();
   const outcome = useLatestOutcome(log.id);
-  const waiting = useQueuedAnswers().find(answer => answer.logId === log.id);
-  // The answer leaves the outbox a moment before the log comes down with its verdict.
+  const queuedAnswer = useQueuedAnswers().find(answer => answer.logId === log.id);
+  const delayCause = useDelayCause(log);
+  // The answer leaves the outbox one render before `log` has its verdict.
   const verdict = log.verdict ?? outcome?.verdict;
-  const given = verdict ?? waiting;
-  const answered = useQuestion(given?.questionId);
+  const answer = verdict ?? queuedAnswer;
+  const answeredQuestion = useQuestion(answer?.questionId);
 
-  const isFocused = useIsFocused();
-  const refusal = outcome?.refusal;
-  const isTurnedDown = log.status === 'rejected' || log.status === 'refused';
-  const isOpen = !given && !isTurnedDown && refusal?.cause !== 'logClosed';
-  const offer = useBonusOffer(log, refusal?.answer);
-  // A refusal shows that the phone was out of date, so the next question waits for fresh reads.
-  const isInDoubt = useIsOfferRefreshing() && refusal !== undefined;
-  const asked = useHeldQuestion(isOpen && !isInDoubt ? offer : undefined, isOpen && isFocused);
-  const {picked, pick} = usePick(asked);
+  const refusal = answer ? undefined : outcome?.refusal;
+  // A refusal shows that the cache was outdated, so the next offer waits for the refetch.
+  const isOfferOutdated = useIsOfferRefreshing() && refusal !== undefined;
+  const [currentOffer] = useBonusOffers([log], refusal?.questionId);
+  const offer = answer || isOfferOutdated || refusal?.cause === 'log_closed' ? {} : currentOffer;
+  const askedQuestion = useStableQuestion(log.id, offer?.question);
+  const {selection, selectChoice} = useSelection(log.id, askedQuestion);
+  const submittedIndex = verdict ? undefined : queuedAnswer?.choiceIndex;
+
+  function submitAnswer() {
+    try {
+      if (selection) outbox.addAnswer(selection);
+    } catch (error) {
+      showNotice(getErrorText(error), 'error');
+    }
+  }
 
   return {
-    question: given ? answered : asked,
-    isAsking: asked !== undefined,
-    /** Chosen but not confirmed, so nothing is spent yet. */
-    pickedIndex: picked?.choiceIndex,
-    /** Confirmed, and waiting for its verdict. */
-    lockedIndex: waiting?.choiceIndex,
-    isAnswerDeferred: waiting?.isDeferred ?? false,
+    log,
+    question: answeredQuestion ?? askedQuestion,
+    isAsking: askedQuestion !== undefined,
+    noOfferReason: offer?.reason,
+    /** Selected but not submitted, so the attempt is not spent. */
+    selectedIndex: selection?.choiceIndex,
+    /** Submitted, and waiting for its verdict. */
+    submittedIndex,
+    isChecking: submittedIndex !== undefined && !delayCause,
+    delayCause,
     verdict,
     isVerdictNew: outcome?.verdict !== undefined,
-    refusal: given ? undefined : refusal,
-    pick,
-    confirm: () => picked && outbox.addAnswer({logId: log.id, ...picked}),
-  };
+    refusal,
+    selectChoice,
+    submitAnswer,
+  } as const;
 }
 
 export type Bonus = ReturnType<typeof useBonus>;

@@ -1,19 +1,22 @@
 import {useTranslation} from 'react-i18next';
 import {UnreadyPage} from '@/components/logging/UnreadyPage';
 import {ResultPage} from '@/components/result/ResultPage';
-import {useLogInSight} from '@/hooks/useLogInSight';
+import {useResultItems} from '@/components/result/useResultItems';
 import type {ScreenProps} from '@/navigation/routes';
-import {useActionType} from '@/queries/catalogue';
 import {useLogQuery} from '@/queries/logs/detail';
 
 export default function ResultScreen({navigation, route}: ScreenProps<'Result'>) {
   const {t} = useTranslation();
-  const [logId = ''] = route.params.logIds;
-  const log = useLogQuery(logId);
-  const actionType = useActionType(log.data?.actionTypeId);
-  useLogInSight(logId);
-  const showMyActions = () => navigation.popTo('Tabs', {screen: 'MyActions'});
+  const {logIds} = route.params;
+  const items = useResultItems(logIds);
+  const firstLogQuery = useLogQuery(logIds[0] ?? '');
+  const [firstItem, ...otherItems] = items;
 
-  if (!log.data || !actionType) return <UnreadyPage title={t('result.title')} log={log} />;
-  return <ResultPage log={log.data} actionType={actionType} onDone={showMyActions} />;
+  function showMyActions() {
+    const params = {filter: 'all', revealedLogId: items.at(-1)?.id} as const;
+    navigation.popTo('Tabs', {screen: 'MyActions', params});
+  }
+
+  if (!firstItem) return <UnreadyPage title={t('result.title')} log={firstLogQuery} />;
+  return <ResultPage items={[firstItem, ...otherItems]} onDone={showMyActions} />;
 }

@@ -1,5 +1,7 @@
 import {useBonus} from '@/hooks/useBonus';
 import type {ShownLog} from '@/types/log';
+import {CheckAnswerButton} from './CheckAnswerButton';
+import {NoQuestionCard} from './NoQuestionCard';
 import {QuestionCard} from './QuestionCard';
 
 /** A log's bonus, for a screen that has no other part in it. */
@@ -9,5 +11,13 @@ export function BonusCard({log}: {log: ShownLog}) {
 
 function OneLogsCard({log}: {log: ShownLog}) {
   const bonus = useBonus(log);
-  return <QuestionCard log={log} bonus={bonus} withCompanion />;
+
+  return (
+    <>
+      <QuestionCard bonus={bonus} withCompanion>
+        <CheckAnswerButton bonus={bonus} />
+      </QuestionCard>
+      <NoQuestionCard bonus={bonus} />
+    </>
+  );
 }

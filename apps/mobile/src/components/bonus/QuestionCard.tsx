@@ -1,30 +1,33 @@
+import type {ReactNode} from 'react';
 import {useTranslation} from 'react-i18next';
 import {AppText, Badge, Card, InlineNotice, Revealed, Row} from '@/components/core';
+import {getRefusalText} from '@/hooks/bonusNotice';
 import {outlookOf} from '@/hooks/logOutlook';
 import type {Bonus} from '@/hooks/useBonus';
 import {useFormat} from '@/i18n';
 import {useActionType} from '@/queries/catalogue';
-import type {ShownLog} from '@/types/log';
 import {AnswerForm} from './AnswerForm';
 import {VerdictPanel} from './VerdictPanel';
 
 interface QuestionCardProps {
-  log: ShownLog;
   bonus: Bonus;
+  title?: string;
   /** For where no other companion is in sight to cheer a right answer. */
   withCompanion: boolean;
+  /** Shown under the choices. */
+  children?: ReactNode;
 }
 
 /** A log's question, its waiting answer or its verdict. Nothing if it has none of them. */
-export function QuestionCard({log, bonus, withCompanion}: QuestionCardProps) {
+export function QuestionCard({bonus, title, withCompanion, children}: QuestionCardProps) {
   const {t} = useTranslation();
   const format = useFormat();
+  const {log, question, verdict, isVerdictNew, refusal} = bonus;
   const actionType = useActionType(log.actionTypeId);
-  const {question, verdict, isVerdictNew, refusal} = bonus;
 
   const notice = refusal && (
     <Revealed cue={question?.id ?? true}>
-      <InlineNotice kind="warm" text={t(`bonus.refused.${refusal.cause}`)} />
+      <InlineNotice kind="warm" text={getRefusalText(refusal)} />
     </Revealed>
   );
   if (!question || !actionType) return <>{notice}</>;
@@ -39,7 +42,7 @@ export function QuestionCard({log, bonus, withCompanion}: QuestionCardProps) {
       <Card>
         <Row justify="space-between">
           <AppText role="heading" variant="label" tone="accent">
-            {t('bonus.title')}
+            {title ?? t('bonus.title')}
           </AppText>
           {points > 0 && <Badge tone="warm" label={`+${format.points(points)}`} />}
         </Row>
@@ -53,8 +56,9 @@ export function QuestionCard({log, bonus, withCompanion}: QuestionCardProps) {
               withCompanion={withCompanion && points > 0}
             />
           ) : (
-            <AnswerForm question={question} bonus={bonus} isLogRefused={log.status === 'refused'} />
+            <AnswerForm question={question} bonus={bonus} />
           )}
+          {children}
           {awaitsReview && (
             <AppText variant="tag" tone="warm">
               {t('bonus.afterReview')}

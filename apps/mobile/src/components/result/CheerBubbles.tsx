@@ -12,22 +12,17 @@ interface Spot {
 }
 
 const BUBBLES: Spot[] = [
-  {x: -68, y: 78, size: 9},
-  {x: 70, y: 72, size: 12},
-  {x: -86, y: 54, size: 16},
-  {x: 90, y: 46, size: 20},
-  {x: -108, y: 24, size: 10},
-  {x: 114, y: 20, size: 8},
+  {x: -38, y: 76, size: 8},
+  {x: -36, y: 14, size: 13},
+  {x: -20, y: 5, size: 7},
 ];
 
 const SPARKLES: Spot[] = [
-  {x: -66, y: 22, size: 26},
-  {x: 64, y: 14, size: 18},
-  {x: -118, y: 70, size: 16},
-  {x: 120, y: 72, size: 24},
+  {x: 36, y: 10, size: 20},
+  {x: 42, y: 76, size: 14},
 ];
 
-/** They rise around the companion, and a right bonus answer adds sparkles to them. */
+/** They rise around the companion. A right bonus answer or a streak milestone adds sparkles. */
 export function CheerBubbles({withSparkles}: {withSparkles: boolean}) {
   const {colors} = useTheme();
   const styles = useStyles();

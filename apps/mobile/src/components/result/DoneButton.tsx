@@ -15,8 +15,8 @@ interface DoneButtonProps {
 export function DoneButton({bonus, isMainAction, onDone}: DoneButtonProps) {
   const {t} = useTranslation();
   const [isSheetOpen, setSheetOpen] = useState(false);
-  const {question, pickedIndex} = bonus;
-  const unchecked = pickedIndex === undefined ? undefined : question?.choices[pickedIndex];
+  const {question, selectedIndex} = bonus;
+  const unchecked = selectedIndex === undefined ? undefined : question?.choices[selectedIndex];
 
   const closeAnd = (next: () => unknown) => () => {
     setSheetOpen(false);
@@ -36,7 +36,7 @@ export function DoneButton({bonus, isMainAction, onDone}: DoneButtonProps) {
         onClose={() => setSheetOpen(false)}>
         <AppText>{t('bonus.unchecked.text')}</AppText>
         <AnswerRow choice={unchecked} hint={t('bonus.yourAnswer')} icon={CircleDot} />
-        <Button label={t('bonus.confirm')} onPress={closeAnd(bonus.confirm)} />
+        <Button label={t('bonus.confirm')} onPress={closeAnd(bonus.submitAnswer)} />
         <Button variant="soft" label={t('bonus.unchecked.skip')} onPress={closeAnd(onDone)} />
       </Sheet>
     </>

@@ -1,13 +1,14 @@
 import {useTranslation} from 'react-i18next';
 import {AppText, FigureCard, Grid, useAnnouncement} from '@/components/core';
 import {useFormat} from '@/i18n';
-import type {ShownLog} from '@/types/log';
+import {type ResultItem, sumFigures} from './useResultItems';
 
-export function EarnedGrid({log, awaitsReview}: {log: ShownLog; awaitsReview: boolean}) {
+export function EarnedGrid({items}: {items: ResultItem[]}) {
   const {t} = useTranslation();
   const format = useFormat();
-  const points = log.points + log.bonusPoints;
-  useAnnouncement(t('logging.figures', {points: format.points(points), kg: format.kg(log.co2Kg)}));
+  const {points, bonusPoints, co2Kg} = sumFigures(items);
+  const reviewItems = items.filter(item => item.outlook === 'awaitsReview');
+  useAnnouncement(t('logging.figures', {points: format.points(points), kg: format.savedKg(co2Kg)}));
 
   return (
     <>
@@ -15,21 +16,23 @@ export function EarnedGrid({log, awaitsReview}: {log: ShownLog; awaitsReview: bo
         <FigureCard
           centered
           value={`+${format.number(points)}`}
-          label={log.bonusPoints > 0 ? t('result.withBonus') : t('result.points', {count: points})}
+          label={bonusPoints > 0 ? t('result.withBonus') : t('result.points', {count: points})}
         />
         <FigureCard
           centered
-          value={format.kgFigure(log.co2Kg)}
+          value={format.savedKgFigure(co2Kg)}
           unit={t('common.kg')}
           label={t('result.co2')}
         />
       </Grid>
-      {awaitsReview && (
+      {reviewItems.length > 0 && (
         <AppText variant="tag" tone="warm" centered>
-          {t('result.afterReview')}
+          {reviewItems.length === items.length
+            ? t('result.afterReview')
+            : t('result.partAfterReview', {count: sumFigures(reviewItems).points})}
         </AppText>
       )}
-      {log.status === 'waiting' && (
+      {items.some(item => item.status === 'waiting') && (
         <AppText variant="caption" tone="muted" centered>
           {t('result.keptSafe')}
         </AppText>

@@ -1,73 +1,85 @@
-import type {ActionType} from '@kelpling/rules';
 import Flame from 'lucide-react-native/icons/flame';
+import Trophy from 'lucide-react-native/icons/trophy';
 import {useEffect} from 'react';
 import {useTranslation} from 'react-i18next';
-import {StyleSheet, View} from 'react-native';
+import {StyleSheet, useWindowDimensions, View} from 'react-native';
 import {LogStatusBadge} from '@/components/actions/LogStatusBadge';
 import {AppText, Badge, CompanionFigure, Row, useAnnouncement} from '@/components/core';
-import {useStreakWith} from '@/hooks/useStreakWith';
-import {useFormat} from '@/i18n';
+import {useStreakProgress} from '@/hooks/useStreakProgress';
 import {playHaptic} from '@/lib/haptics';
 import {useProfile} from '@/queries/profile';
-import {useToday} from '@/stores/today';
 import {space} from '@/theme';
-import type {ShownLog} from '@/types/log';
 import {CheerBubbles} from './CheerBubbles';
+import {isEarning, type ResultItems, sumFigures} from './useResultItems';
+
+const COMPANION_SIZE = 88;
+/** Below this window width, divided by the font scale, the title goes under the companion. */
+const MIN_SIDE_BY_SIDE_WIDTH = 300;
 
 interface ResultHeaderProps {
-  log: ShownLog;
-  actionType: ActionType;
-  isGoodNews: boolean;
-  /** Puts a smaller companion beside the title, which leaves no room for large text. */
-  compact: boolean;
+  items: ResultItems;
+  /** If false, each item's row shows its own status. */
+  showsStatus: boolean;
 }
 
-export function ResultHeader({log, actionType, isGoodNews, compact}: ResultHeaderProps) {
+export function ResultHeader({items, showsStatus}: ResultHeaderProps) {
   const {t} = useTranslation();
-  const format = useFormat();
-  const today = useToday();
   const {companion} = useProfile();
-  const streak = useStreakWith(log);
+  const {width, fontScale} = useWindowDimensions();
+  const countingItems = items.filter(item => item.outlook === 'counts');
+  const {streakDays, milestone, isNewBest = false} = useStreakProgress(countingItems);
+  const {bonusPoints} = sumFigures(items);
+  const [{status, actionType}] = items;
+  const isSuccess = items.some(isEarning);
+  const isStacked = width / fontScale < MIN_SIDE_BY_SIDE_WIDTH;
 
-  useEffect(() => playHaptic(isGoodNews ? 'success' : 'error'), [isGoodNews]);
-  useAnnouncement(log.status === 'sending' ? undefined : t(`common.statuses.${log.status}`));
+  function getStreakTitle(): string | undefined {
+    if (milestone) return t(`result.milestones.${milestone}`);
+    return isNewBest ? t('result.newBest') : undefined;
+  }
+
+  function getDefaultTitle(): string {
+    if (!isSuccess) return t('result.notCounted');
+    return t(`result.cheers.${items.length > 1 ? 'several' : actionType.category}`);
+  }
+
+  const streakTitle = getStreakTitle();
+  useEffect(() => playHaptic(isSuccess ? 'success' : 'error'), [isSuccess]);
+  useAnnouncement(streakTitle);
+  useAnnouncement(showsStatus && status !== 'sending' ? t(`common.statuses.${status}`) : undefined);
 
   return (
-    <>
+    <View style={[styles.header, !isStacked && styles.sideBySide]}>
       <View>
-        <View style={[styles.cheer, compact && styles.sideBySide]}>
-          {isGoodNews && !compact && <CheerBubbles withSparkles={log.bonusPoints > 0} />}
-          {/* The key changes with a right bonus answer, so that the companion cheers again. */}
-          <CompanionFigure
-            key={log.bonusPoints}
-            companion={companion}
-            size={compact ? 64 : 96}
-            cheers={isGoodNews}
-          />
-          <AppText variant="title" centered={!compact} style={styles.title}>
-            {t(isGoodNews ? `result.cheers.${actionType.category}` : 'result.notCounted')}
-          </AppText>
-        </View>
-        <AppText variant="caption" tone="muted" centered>
-          {t('result.summary', {
-            name: format.localized(actionType.name),
-            amount: format.amount(log.amount, actionType),
-            day: format.relativeDay(log.doneOn, today),
-          })}
-        </AppText>
+        {isSuccess && <CheerBubbles withSparkles={bonusPoints > 0 || streakTitle !== undefined} />}
+        {/* The key changes with each right bonus answer, so that the companion cheers again. */}
+        <CompanionFigure
+          key={bonusPoints}
+          companion={companion}
+          size={COMPANION_SIZE}
+          cheers={isSuccess}
+        />
       </View>
-      <Row justify="center">
-        <LogStatusBadge log={log} />
-        {isGoodNews && streak > 0 && (
-          <Badge tone="warm" icon={Flame} label={t('result.streak', {count: streak})} />
-        )}
-      </Row>
-    </>
+      <View style={styles.texts}>
+        <AppText variant="title" centered={isStacked}>
+          {streakTitle ?? getDefaultTitle()}
+        </AppText>
+        <Row justify={isStacked ? 'center' : undefined}>
+          {showsStatus && <LogStatusBadge log={items[0]} />}
+          {isSuccess && streakDays > 0 && (
+            <Badge tone="warm" icon={Flame} label={t('result.streak', {count: streakDays})} />
+          )}
+          {milestone && isNewBest && (
+            <Badge tone="warm" icon={Trophy} label={t('result.newBest')} />
+          )}
+        </Row>
+      </View>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
-  cheer: {alignItems: 'center', justifyContent: 'center'},
-  sideBySide: {flexDirection: 'row', gap: space.sm},
-  title: {flexShrink: 1},
+  header: {alignItems: 'center', columnGap: space.md},
+  sideBySide: {flexDirection: 'row'},
+  texts: {flexShrink: 1, gap: space.xs, maxWidth: '100%'},
 });

@@ -1,64 +1,76 @@
-import type {ActionType} from '@kelpling/rules';
+import {useTranslation} from 'react-i18next';
 import {useWindowDimensions} from 'react-native';
 import {LogButtons} from '@/components/actions/LogButtons';
 import {LogStatusNotice} from '@/components/actions/LogStatusNotice';
-import {ShareLogButton} from '@/components/actions/ShareLogButton';
+import {SlowPhotoNotice} from '@/components/actions/SlowPhotoNotice';
+import {NoQuestionCard} from '@/components/bonus/NoQuestionCard';
 import {QuestionCard} from '@/components/bonus/QuestionCard';
-import {EstimatesNote, Grid, Page} from '@/components/core';
-import {outlookOf} from '@/hooks/logOutlook';
-import {useBonus} from '@/hooks/useBonus';
-import type {ShownLog} from '@/types/log';
-import {DoneButton} from './DoneButton';
-import {DoubleTapShield} from './DoubleTapShield';
+import {EstimatesNote, Page, Revealed, useAnnouncement} from '@/components/core';
+import {useBonusRound} from '@/hooks/useBonusRound';
+import {useFormat} from '@/i18n';
 import {EarnedGrid} from './EarnedGrid';
+import {ResultCaption} from './ResultCaption';
+import {ResultFooter} from './ResultFooter';
 import {ResultHeader} from './ResultHeader';
+import {ResultList} from './ResultList';
+import {isEarning, type ResultItems} from './useResultItems';
 
-/** Below this height, the full header would push the question out of sight. */
-const SHORT_WINDOW = 660;
-/** Below this one, the companion at the top has scrolled away by the time of the verdict. */
-const TALL_WINDOW = 800;
+// Window heights, divided by the font scale.
+/** Below this, a footer that included the estimates note would be too tall to stay pinned. */
+const MIN_HEIGHT_FOR_PINNED_NOTE = 660;
+/** Below this, the header's companion has scrolled away by the time of the verdict. */
+const MIN_HEIGHT_FOR_VISIBLE_HEADER = 800;
 
-interface ResultPageProps {
-  log: ShownLog;
-  actionType: ActionType;
-  onDone: () => void;
-}
-
-export function ResultPage({log, actionType, onDone}: ResultPageProps) {
+export function ResultPage({items, onDone}: {items: ResultItems; onDone: () => void}) {
+  const {t} = useTranslation();
+  const format = useFormat();
   const {height, fontScale} = useWindowDimensions();
-  const bonus = useBonus(log);
-  const outlook = outlookOf(log.status, actionType);
-  const isGoodNews = outlook !== 'turnedDown';
+  const round = useBonusRound(items);
+  const {index, question, questionCount} = round;
+  const [firstItem] = items;
+  const earningItems = items.filter(isEarning);
+  const hasSeveral = items.length > 1;
+  const hasOneStatus = items.every(item => item.status === firstItem.status);
+  const isNotePinned = height / fontScale >= MIN_HEIGHT_FOR_PINNED_NOTE;
+  useAnnouncement(index > 0 && question ? format.localized(question.text) : undefined);
 
   const footer = (
-    <DoubleTapShield>
-      <Grid columns={isGoodNews ? 2 : 1}>
-        {isGoodNews && <ShareLogButton log={log} />}
-        <DoneButton bonus={bonus} isMainAction={isGoodNews && !bonus.isAsking} onDone={onDone} />
-      </Grid>
-    </DoubleTapShield>
+    <>
+      {isNotePinned && <EstimatesNote />}
+      <ResultFooter earningItems={earningItems} round={round} onDone={onDone} />
+    </>
   );
 
   return (
     <Page footer={footer}>
-      <ResultHeader
-        log={log}
-        actionType={actionType}
-        isGoodNews={isGoodNews}
-        compact={height < SHORT_WINDOW && fontScale <= 1}
-      />
-      {isGoodNews ? (
+      <ResultHeader items={items} showsStatus={hasOneStatus} />
+      <ResultCaption items={items} />
+      {earningItems.length > 0 && <EarnedGrid items={earningItems} />}
+      {hasSeveral && <ResultList items={items} showsStatus={!hasOneStatus} />}
+      {items.map(item => (
+        <SlowPhotoNotice key={item.id} logId={item.id} />
+      ))}
+      {!hasSeveral && !isEarning(firstItem) && (
         <>
-          <EarnedGrid log={log} awaitsReview={outlook === 'awaitsReview'} />
-          <QuestionCard log={log} bonus={bonus} withCompanion={height / fontScale < TALL_WINDOW} />
-        </>
-      ) : (
-        <>
-          <LogStatusNotice log={log} />
-          <LogButtons log={log} onRemoved={onDone} />
+          <LogStatusNotice log={firstItem} />
+          <LogButtons log={firstItem} onRemoved={onDone} />
         </>
       )}
-      <EstimatesNote />
+      {earningItems.length > 0 && (
+        <Revealed cue={round.isFinishedEarly || (index > 0 && index)}>
+          <QuestionCard
+            bonus={round}
+            title={
+              questionCount > 1
+                ? t('bonus.titleInTurn', {number: index + 1, total: questionCount})
+                : undefined
+            }
+            withCompanion={hasSeveral || height / fontScale < MIN_HEIGHT_FOR_VISIBLE_HEADER}
+          />
+          <NoQuestionCard bonus={round} />
+        </Revealed>
+      )}
+      {!isNotePinned && <EstimatesNote />}
     </Page>
   );
 }
