@@ -22,6 +22,7 @@ export const EXPORTED_REFERENCES: Record<string, string> = {
 /** The other columns that refer to a user, and why the JSON file omits their rows. */
 export const OMITTED_REFERENCES: Record<string, string> = {
   'public.action_logs.user_id': 'They are the rows of the spreadsheet',
+  'public.reports.target_id': 'It is generated from user_id and group_id',
   'public.reports.user_id': 'They could reveal who reported the user',
   'public.user_blocks.blocked_id': 'They could reveal who blocked the user',
 };

@@ -21,7 +21,7 @@ async function exportLogs(user, language?) {
   );
 }
 
-/** Our columns whose foreign key leads, directly or not, to `auth.users`. */
+/** Our columns whose foreign key leads to `auth.users`, and those that hold a uuid without one. */
 async function listUserReferences() {
   const rows = await sql`
     with recursive user_columns (table_id, column_number) as (
@@ -32,10 +32,16 @@ async function listUserReferences() {
       from pg_constraint join user_columns on confrelid = table_id and column_number = any (confkey)
     )
     select concat_ws('.', relnamespace::regnamespace, relname, attname)
-    from user_columns
-    join pg_class on oid = table_id
-    join pg_attribute on (attrelid, attnum) = (table_id, column_number)
-    where relnamespace in ('public'::regnamespace, 'private'::regnamespace)`.values();
+    from pg_attribute join pg_class on oid = attrelid
+    where relnamespace in ('public'::regnamespace, 'private'::regnamespace) and relkind in ('r', 'p')
+      and (
+        (attrelid, attnum) in (table user_columns)
+        or (
+          atttypid in ('uuid'::regtype, 'uuid[]'::regtype)
+          and attname not in ('id', 'request_id')
+          and (attrelid, attnum) not in (select conrelid, unnest(conkey) from pg_constraint where contype = 'f')
+        )
+      )`.values();
   return rows.flat().sort();
 }
 
