@@ -55,7 +55,7 @@ select bag_eq(
     select 'anon' as grantee, 'public' as schema, 'report_crash' as name
     union all
     select 'authenticated', 'public', unnest('{
-      action_catalogue, my_log_changes, question_bank,
+      action_catalogue, my_bonus_history, my_log_changes, question_bank,
       catalogue, create_profile, deletion_preview, find_groups, group_activity, group_members,
       group_summary,
       home_stats, leaderboard, leave_group, logging_context, my_bonus_attempts, my_groups, my_log,
@@ -75,7 +75,7 @@ select bag_eq(
     select 'authenticated', 'private', unnest('{caller_is_active, caller_reviews_photo, has_photo_quota}'::text[])
     union all
     select 'service_role', 'public', unnest('{
-      begin_deletion, bonus_context, create_invite, delete_log, enrol_student, insert_log,
+      begin_deletion, create_invite, delete_log, enrol_student, insert_log,
       join_group, log_with_type, own_student, prepare_students, record_answer,
       require_password_change, review_log, save_group, update_log
     }'::text[])

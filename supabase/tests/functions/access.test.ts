@@ -55,6 +55,7 @@ const ARGUMENTS = {
   logging_context: {today},
   mark_review_results_seen: {until: today},
   my_bonus_attempts: {},
+  my_bonus_history: {},
   my_colleagues: {},
   my_groups: {},
   my_log: {log_id: id},

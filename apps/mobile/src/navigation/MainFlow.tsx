@@ -7,6 +7,7 @@ import ChooseCompanionScreen from '@/screens/ChooseCompanionScreen';
 import DeleteAccountScreen from '@/screens/DeleteAccountScreen';
 import EditActionScreen from '@/screens/EditActionScreen';
 import EditGroupScreen from '@/screens/EditGroupScreen';
+import FactsScreen from '@/screens/FactsScreen';
 import FindGroupsScreen from '@/screens/FindGroupsScreen';
 import GroupDetailScreen from '@/screens/GroupDetailScreen';
 import HelpScreen from '@/screens/HelpScreen';
@@ -36,6 +37,7 @@ export function MainFlow() {
       <Stack.Screen name="Catalogue" component={CatalogueScreen} />
       <Stack.Screen name="LogAction" component={LogActionScreen} />
       <Stack.Screen name="Result" component={ResultScreen} />
+      <Stack.Screen name="Facts" component={FactsScreen} />
       <Stack.Screen name="ActionDetail" component={ActionDetailScreen} />
       <Stack.Screen name="EditAction" component={EditActionScreen} />
 

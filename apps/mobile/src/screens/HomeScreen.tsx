@@ -1,3 +1,4 @@
+import {FactsCard} from '@/components/bonus/FactsCard';
 import {EstimatesNote, Loaded, Page, Skeleton, Stagger} from '@/components/core';
 import {AttentionCard} from '@/components/home/AttentionCard';
 import {DayCard} from '@/components/home/DayCard';
@@ -32,6 +33,7 @@ export default function HomeScreen() {
         <Stagger>
           <MonthsCard monthly={stats.monthly} />
           {stats.totalActions > 0 && <TopSavingsCard stats={stats} />}
+          <FactsCard />
           <EstimatesNote />
         </Stagger>
       )}
