@@ -156,6 +156,16 @@ describe('the chosen day', () => {
 
     expect(screen.queryByText(/Logging for/)).toBeNull();
   });
+
+  test('becomes the day of the log', async () => {
+    await openCatalogue({params: {doneOn: '2027-03-15'}});
+    await press(/^Cycle/);
+    await press('Log it');
+
+    expect(server.getRequests('log-action')).toMatchObject([
+      {actionTypeId: 'cycle', doneOn: '2027-03-15'},
+    ]);
+  });
 });
 
 describe("an action's rate", () => {
@@ -174,5 +184,13 @@ describe("an action's rate", () => {
     await press(/^Train/);
 
     expect(screen.getByText('15 points and 10 kg CO₂ per 100 km')).toBeOnTheScreen();
+  });
+
+  test('is converted for a user who chose miles', async () => {
+    await openCatalogue();
+    await press(/^Cycle/);
+    await press(/^miles$/i);
+
+    expect(screen.getByText('8.05 points and 0.322 kg CO₂ per mile')).toBeOnTheScreen();
   });
 });
