@@ -5,7 +5,7 @@ import {CATEGORIES, checkAmount, score} from '@kelpling/rules';
 import {idsWhere, shippedActions, shippedQuestions} from './rows';
 
 const ESTIMATES_PAGE = join(__dirname, '../../../docs/estimates.md');
-const ICON_MODULE = join(__dirname, '../../../apps/mobile/src/components/core/ActionIcon.tsx');
+const ICON_MODULE = join(__dirname, '../../../apps/mobile/src/components/core/actionIcons.ts');
 const ID_THEN_WORKING = /^\| `(\w+)` +\| ([\d .+−×÷()]+)\|/gm;
 
 let actions;

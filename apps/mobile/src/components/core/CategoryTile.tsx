@@ -1,5 +1,5 @@
 import type {ActionType} from '@kelpling/rules';
-import {actionIconNamed} from './ActionIcon';
+import {getActionIcon} from './actionIcons';
 import {IconTile, type IconTileProps} from './IconTile';
 
 interface CategoryTileProps extends Pick<IconTileProps, 'size'> {
@@ -10,6 +10,6 @@ interface CategoryTileProps extends Pick<IconTileProps, 'size'> {
 /** An action's icon on the tint of its category. */
 export function CategoryTile({actionType, size}: CategoryTileProps) {
   return (
-    <IconTile icon={actionIconNamed(actionType?.icon)} tone={actionType?.category} size={size} />
+    <IconTile icon={getActionIcon(actionType?.icon)} tone={actionType?.category} size={size} />
   );
 }

@@ -43,9 +43,8 @@ import WashingMachine from 'lucide-react-native/icons/washing-machine';
 import Wind from 'lucide-react-native/icons/wind';
 import Worm from 'lucide-react-native/icons/worm';
 import Wrench from 'lucide-react-native/icons/wrench';
-import {IconTile, type IconTileProps} from './IconTile';
 
-const DRAWINGS: Record<string, LucideIcon> = {
+const ICONS_BY_NAME: Record<string, LucideIcon> = {
   apple: Apple,
   bath: Bath,
   bike: Bike,
@@ -92,14 +91,6 @@ const DRAWINGS: Record<string, LucideIcon> = {
 };
 
 /** The catalogue can gain icons that this release lacks; those show as a leaf. */
-export function actionIconNamed(name = ''): LucideIcon {
-  return DRAWINGS[name] ?? Leaf;
-}
-
-interface ActionIconProps extends Pick<IconTileProps, 'size'> {
-  name: string | undefined;
-}
-
-export function ActionIcon({name, size}: ActionIconProps) {
-  return <IconTile icon={actionIconNamed(name)} size={size} />;
+export function getActionIcon(name = ''): LucideIcon {
+  return ICONS_BY_NAME[name] ?? Leaf;
 }
