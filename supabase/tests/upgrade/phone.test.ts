@@ -29,8 +29,11 @@ describe('opening the storage of release 1.0.0 offline', () => {
   });
 
   test('the outbox holds every entry, in order', () => {
-    // Later releases do not read this field.
-    for (const entry of entries) delete entry.isDeferred;
+    // Later releases do not read these fields.
+    for (const entry of entries) {
+      delete entry.isDeferred;
+      delete entry.answeredAt;
+    }
 
     expect(phone.entries).toMatchObject(entries);
   });

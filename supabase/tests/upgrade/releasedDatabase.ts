@@ -1,6 +1,32 @@
 import {sql} from '../support';
 import {LATER_MIGRATION_NAMES, readFixture, readMigration, RELEASED_MIGRATIONS} from './migrations';
 
+// `supabase test db` runs every .sql file under supabase/tests, so this script must not be one.
+const DROP_SCHEMA_SCRIPT = `
+  -- The cascade also drops the triggers and policies on the tables of Auth and Storage.
+  drop schema private cascade;
+
+  do $$
+  declare
+    statement text;
+  begin
+    for statement in
+      select format('drop %s if exists %s cascade', object.type, object.identity)
+      from pg_depend, pg_identify_object(classid, objid, objsubid) object
+      where refobjid = 'public'::regnamespace
+        and object.type in ('function', 'sequence', 'table', 'type', 'view')
+      order by object.type
+    loop
+      execute statement;
+    end loop;
+  end;
+  $$;
+
+  -- Without this setting, Storage refuses deletion by SQL.
+  set local storage.allow_delete_query = 'true';
+  delete from storage.objects;
+  delete from storage.buckets;`;
+
 /**
  * The local database as release 1.0.0 left it, inside one transaction that `close` rolls back.
  * Until then the transaction locks every table, so other connections wait and see no change.
@@ -9,9 +35,9 @@ export class ReleasedDatabase {
   async open() {
     this.sql = await sql.reserve();
     await this.sql`begin`;
-    await this.runScript('dropSchema.sql', readFixture);
+    await this.sql.unsafe(DROP_SCHEMA_SCRIPT);
     for (const {name} of RELEASED_MIGRATIONS) await this.runScript(name, readMigration);
-    await this.runScript('1.0.0/rows.sql', readFixture);
+    await this.runScript('1.0.0/rows.psql', readFixture);
     this.userIds = Object.fromEntries(await this.sql`select key, id from people`.values());
   }
 
@@ -34,7 +60,7 @@ export class ReleasedDatabase {
     }
   }
 
-  /** Evaluates a SQL expression as the user with `userKey` in rows.sql, and undoes its writes. */
+  /** Evaluates a SQL expression as the user with `userKey` in rows.psql, and undoes its writes. */
   async evaluateAs(userKey, expression) {
     await this.sql`savepoint evaluation`;
     try {
