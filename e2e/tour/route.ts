@@ -152,7 +152,8 @@ async function runGroup(guide: Guide, {group, student}: Scene) {
   await press('students.paste.open');
   await stopAt('paste-list', t('students.paste.hint'));
   await guide.fill('students.paste.label', 'Krill');
-  await press('students.paste.confirm');
+  await stopAt('list-preview', t('students.paste.columns.title'));
+  await phone.button(t('students.paste.confirm', {count: 1})).click();
   await press('students.create');
   await stopAt('student-logins', t('students.logins.password'));
   await phone.pressBack();
