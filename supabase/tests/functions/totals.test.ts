@@ -1,5 +1,5 @@
 import {randomUUID} from 'node:crypto';
-import {catalogueReply, offerableQuestions} from '@kelpling/rules';
+import {catalogueReply, selectQuestion} from '@kelpling/rules';
 import fc from 'fast-check';
 import {admin, callFunction, daysAgo, invoke, makeUser, rpc, sql} from '../support';
 
@@ -37,12 +37,9 @@ const MOVES = {
     {logId: id, seenUpdatedAt: updatedAt, decision: 'reject', reason: 'No'},
   ],
   answer: async (_, log, author) => {
-    const [question = catalogue.questions[0]] = offerableQuestions({
-      actionType: actionTypes.find(({id}) => id === log.actionTypeId),
-      questions: catalogue.questions,
-      attempts: await rpc(author, 'my_bonus_attempts'),
-      now: new Date(),
-    });
+    const actionType = actionTypes.find(({id}) => id === log.actionTypeId);
+    const {attempts} = await rpc(author, 'my_bonus_history');
+    const question = selectQuestion(actionType, {...catalogue, attempts, now: new Date()});
     const [{correct_index: choiceIndex}] = await sql`
       select correct_index from public.bonus_questions where id = ${question.id}`;
     return ['answer-bonus', {logId: log.id, questionId: question.id, choiceIndex}];
