@@ -22,44 +22,50 @@ select id, 'group', owner_id, name, description, null, is_hidden_by_staff
 from public.groups;
 create index on public.groups (id) where is_hidden_by_staff;
 
--- One item for each target and reason, oldest first. Its id is that of its newest report.
+-- One row for each target and reason. `report_id` is its newest report.
+create view private.open_reports as
+select r.*, t.*
+from (
+  select target_id, reason, count(*) as report_count, min(created_at) as reported_at,
+    (array_agg(id order by created_at desc))[1] as report_id
+  from public.reports
+  where decision is null
+  group by target_id, reason
+) r,
+-- The limit makes this one index lookup for each target, and never a scan of every user.
+lateral (select * from private.report_targets where id = r.target_id limit 1) t;
+
+create function public.report_queue_count() returns integer
+language plpgsql stable security definer set search_path = '' as $$
+declare
+  caller_id uuid := private.require_staff();
+begin
+  return (select count(*) from private.open_reports where owner_id <> caller_id);
+end;
+$$;
+
+-- The oldest page. Deciding its items brings up the next ones.
 create function public.report_queue() returns jsonb
 language plpgsql stable security definer set search_path = '' as $$
 declare
   caller_id uuid := private.require_staff();
 begin
-  return (
-    with queue as (
-      select r.*, t.*, row_number() over (order by r.reported_at) as row_number
-      from (
-        select target_id, reason, count(*) as report_count, min(created_at) as reported_at,
-          (array_agg(id order by created_at desc))[1] as report_id
-        from public.reports
-        where decision is null
-        group by target_id, reason
-      ) r,
-      lateral (select * from private.report_targets where id = r.target_id limit 1) t
-      where t.owner_id <> caller_id
-    )
+  return to_jsonb(array(
     select jsonb_build_object(
-      'total', (select count(*) from queue),
-      'items', array(
-        select jsonb_build_object(
-          'id', report_id,
-          'kind', kind,
-          'name', name,
-          'description', description,
-          'companion', companion,
-          'isRestricted', is_restricted,
-          'reason', reason,
-          'reportCount', report_count
-        )
-        from queue
-        where row_number <= private.page_size()
-        order by row_number
-      )
+      'id', report_id,
+      'kind', kind,
+      'name', name,
+      'description', description,
+      'companion', companion,
+      'isRestricted', is_restricted,
+      'reason', reason,
+      'reportCount', report_count
     )
-  );
+    from private.open_reports
+    where owner_id <> caller_id
+    order by reported_at
+    limit private.page_size()
+  ));
 end;
 $$;
 
@@ -107,5 +113,6 @@ begin
 end;
 $$;
 
-grant execute on function public.report_queue, public.reported_logs, public.restricted_targets
+grant execute on function
+  public.report_queue, public.report_queue_count, public.reported_logs, public.restricted_targets
 to authenticated;

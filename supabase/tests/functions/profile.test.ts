@@ -19,7 +19,7 @@ describe('creating a profile', () => {
     await user.client.auth.verifyOtp({email, token: await mailedCode(email), type: 'signup'});
 
     expect(await myProfile(user)).toBeNull();
-    expect(await create(user, {display_name: ' Zoe\u0301 \u00a0\n B '})).toMatchObject({
+    expect(await create(user, {display_name: ' Zoe\u0301 \u00a0\n B '})).toEqual({
       id: data.user.id,
       email,
       username: null,
@@ -31,6 +31,13 @@ describe('creating a profile', () => {
       theme: 'system',
       mustChangePassword: false,
       deletionUnderWay: false,
+      distanceUnit: 'km',
+      alias: expect.any(String),
+      usesAlias: false,
+      isAliasRequired: false,
+      nameFailsFilter: false,
+      isOffBoards: false,
+      notices: [],
     });
   });
 

@@ -28,6 +28,9 @@ export const sendReport = (client: Client, subject: ReportSubject, reason: Repor
 export const acknowledgeNotice = (client: Client, noticeId: string) =>
   callDatabase(client, 'acknowledge_notice', {notice_id: noticeId}, profileReply);
 
+export const fetchReportCount = (client: Client) =>
+  callDatabase(client, 'report_queue_count', {}, z.number());
+
 export const fetchReportQueue = (client: Client) =>
   callDatabase(client, 'report_queue', {}, reportQueueReply);
 

@@ -3,25 +3,30 @@ import Flag from 'lucide-react-native/icons/flag';
 import {useTranslation} from 'react-i18next';
 import {Card, IconTile, ListRow} from '@/components/core';
 import {useProfile} from '@/queries/profile';
-import {useReportQueueQuery} from '@/queries/safety/moderation';
+import {useReportCountQuery} from '@/queries/safety/moderation';
 
-/** The link from the review screen to the reports. Renders nothing unless the user is staff. */
-export function ReportsEntry() {
-  return useProfile().role === 'reviewer' ? <ReportCountCard /> : null;
+interface ReportsEntryProps {
+  hideWhenEmpty?: boolean;
 }
 
-function ReportCountCard() {
+/** The link to the reports. Renders nothing unless the user is staff. */
+export function ReportsEntry(props: ReportsEntryProps) {
+  return useProfile().role === 'reviewer' ? <ReportCountCard {...props} /> : null;
+}
+
+function ReportCountCard({hideWhenEmpty}: ReportsEntryProps) {
   const {t} = useTranslation('translation', {keyPrefix: 'safety.staff'});
   const navigation = useNavigation();
-  const queue = useReportQueueQuery().data;
-  const count = queue?.total;
+  const count = useReportCountQuery().data;
+  const status = count ? t('waiting', {count}) : t('empty.open.title');
+  if (hideWhenEmpty && !count) return null;
 
   return (
     <Card dense>
       <ListRow
         leading={<IconTile icon={Flag} tone={count ? 'warm' : 'accent'} />}
         title={t('title')}
-        subtitle={queue && (count ? t('waiting', {count}) : t('empty.open.title'))}
+        subtitle={count === undefined ? undefined : status}
         onPress={() => navigation.navigate('Reports')}
       />
     </Card>

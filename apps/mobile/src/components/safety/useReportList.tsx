@@ -12,7 +12,7 @@ export function useReportList(): ListProps<Report> {
   const {t} = useTranslation('translation', {keyPrefix: 'safety.staff'});
   const queue = useReportQueueQuery();
   const [selected, setSelected] = useState<Report | null>(null);
-  const items = queue.data?.items ?? [];
+  const items = queue.data ?? [];
 
   return {
     items,

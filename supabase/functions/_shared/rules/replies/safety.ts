@@ -33,8 +33,8 @@ const report = reportTarget.extend({
 });
 export type Report = z.infer<typeof report>;
 
-/** From `report_queue()`: the oldest 50 of `total` items. `id` is the report's. */
-export const reportQueueReply = z.object({items: createRowsSchema(report), total: z.number()});
+/** From `report_queue()`: the oldest 50. `id` is the report's. */
+export const reportQueueReply = createRowsSchema(report);
 
 const reportedLog = logSummary.merge(logReply.pick({points: true, updatedAt: true}));
 export type ReportedLog = z.infer<typeof reportedLog>;
