@@ -86,7 +86,7 @@ select bag_eq(
     union all
     select 'authenticated', 'public', unnest('{
       acknowledge_notice, block_user, decide_report, lift_restriction, my_blocks, report_group,
-      report_queue, report_user, reported_logs, restricted_targets, unblock_user
+      report_queue, report_queue_count, report_user, reported_logs, restricted_targets, unblock_user
     }'::text[])
     union all
     select 'authenticated', 'public', unnest('{

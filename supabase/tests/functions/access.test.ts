@@ -68,6 +68,7 @@ const ARGUMENTS = {
   rename_student: {student_id: id, display_name: 'Emma', seen_display_name: 'Tom'},
   report_group: {group_id: id, reason: 'name'},
   report_queue: {},
+  report_queue_count: {},
   report_user: {user_ref: 'A'.repeat(22), reason: 'name'},
   reported_logs: {report_id: id},
   restricted_targets: {},

@@ -11,6 +11,7 @@ import {useDaySelection} from '@/components/home/useDaySelection';
 import {WaitingCard} from '@/components/home/WaitingCard';
 import {ReviewPrompt} from '@/components/review/ReviewPrompt';
 import {ModerationNotices} from '@/components/safety/ModerationNotices';
+import {ReportsEntry} from '@/components/safety/ReportsEntry';
 import {useHomeStatsQuery} from '@/queries/stats';
 
 export default function HomeScreen() {
@@ -24,6 +25,7 @@ export default function HomeScreen() {
       <ModerationNotices />
       <AttentionCard />
       <ReviewPrompt />
+      <ReportsEntry hideWhenEmpty />
       <Loaded query={statsQuery} skeleton={<Skeleton height={76} count={2} />}>
         {loadedStats => <TotalsGrid stats={loadedStats} />}
       </Loaded>

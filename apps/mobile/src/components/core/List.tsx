@@ -6,6 +6,7 @@ import {space, useTheme} from '@/theme';
 import {Button} from './Button';
 import {ErrorNotice} from './InlineNotice';
 import {TopOnTabPress} from './TopOnTabPress';
+import {useItemVisibility} from './useItemVisibility';
 import {usePinning} from './usePinning';
 import {BLEED, ClearanceContext, type Refresh, useScroller} from './useScroller';
 
@@ -29,6 +30,8 @@ export interface ListProps<Item> {
   footer?: ReactNode;
   /** Stays in sight below the rows or, where it would crowd them out, scrolls above them. */
   pinned?: ReactNode;
+  /** The index of the item that `pinned` repeats, or -1. It is not pinned while that item shows. */
+  pinnedIndex?: number;
   /** The index of the item that is at the top when the list mounts. */
   initialIndex?: number;
   paging?: Paging;
@@ -42,7 +45,9 @@ export function List<Item>(props: ListProps<Item>) {
   const list = useRef<FlashListRef<Item>>(null);
   const {isTooTall, onRoomLayout, onPartLayout} = usePinning(padding.paddingBottom);
   const part = props.pinned ? <View onLayout={onPartLayout}>{props.pinned}</View> : null;
-  const [pinned, unpinned] = isTooTall ? [null, part] : [part, null];
+  const pinnedItem = useItemVisibility(props.pinnedIndex);
+  const pinned = isTooTall || pinnedItem.isVisible ? null : part;
+  const unpinned = isTooTall ? part : null;
   // FlashList draws every row again when this changes.
   const renderRow = useCallback(({item}: {item: Item}) => renderItem(item), [renderItem]);
 
@@ -58,6 +63,7 @@ export function List<Item>(props: ListProps<Item>) {
         <FlashList
           ref={list}
           {...scroller}
+          {...pinnedItem.listProps}
           contentContainerStyle={[padding, pinned && styles.abovePinned]}
           data={items}
           initialScrollIndex={props.initialIndex}
