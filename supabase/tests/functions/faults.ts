@@ -48,5 +48,3 @@ export async function runOverlappingWrites<T>(
   });
   return writes;
 }
-
-export const overlapping = runOverlappingWrites;
