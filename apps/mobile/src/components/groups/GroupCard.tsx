@@ -5,8 +5,9 @@ import {AppText, Card, IconTile} from '@/components/core';
 import {space} from '@/theme';
 import {useGroupFacts} from './useGroupFacts';
 
-/** Below this, at 100% text, a long word of the name would be split. */
+// With large text, these keep a long word of the name from being split.
 const MIN_WIDTH_WITH_ICON = 240;
+const MAX_NAME_SCALE = 1.75;
 
 interface GroupCardProps {
   group: Group;
@@ -26,7 +27,9 @@ export function GroupCard({group, action, children}: GroupCardProps) {
       <View style={styles.identity}>
         {hasRoomForIcon && <IconTile icon={icon} />}
         <View style={styles.texts}>
-          <AppText variant="heading">{group.name}</AppText>
+          <AppText variant="heading" maxFontSizeMultiplier={MAX_NAME_SCALE}>
+            {group.name}
+          </AppText>
           <AppText variant="caption" tone="muted">
             {facts}
           </AppText>
