@@ -1,5 +1,5 @@
 import type {Locator} from '@playwright/test';
-import type {Phone} from '../support';
+import {expect, type Phone} from '../support';
 import {openHome} from './logging';
 
 export function reviewPrompt(phone: Phone): Locator {
@@ -17,8 +17,15 @@ export function reviewCard({page}: Phone, hasText: string | RegExp = ''): Locato
   return page.getByRole('article').filter({hasText});
 }
 
+/** Waits out the previous decision's cooldown, because Playwright scrolls when it retries a click. */
+async function pressDecision(card: Locator, name: string): Promise<void> {
+  const button = card.getByRole('button', {name});
+  await expect(button).toBeEnabled();
+  await button.click();
+}
+
 export async function approve(card: Locator): Promise<void> {
-  await card.getByRole('button', {name: 'Approve'}).click();
+  await pressDecision(card, 'Approve');
 }
 
 /** In the open rejection sheet. */
@@ -28,6 +35,6 @@ export async function confirmRejection(phone: Phone, reason: string): Promise<vo
 }
 
 export async function reject(phone: Phone, card: Locator, reason: string): Promise<void> {
-  await card.getByRole('button', {name: 'Reject'}).click();
+  await pressDecision(card, 'Reject');
   await confirmRejection(phone, reason);
 }

@@ -187,6 +187,7 @@ describe('a pupil who is already in the class', () => {
 test.each([
   ['a stray quotation mark', 'Marie\n\n"Léo\nAna', {problem: 'strayQuote', line: 3}],
   ['too many lines', 'Ada\n'.repeat(LIMITS.classListLines + 1), {problem: 'tooLong'}],
+  ['too many columns', 'Ada,'.repeat(LIMITS.classListLines), {problem: 'tooLong'}],
   ['too many characters', 'a'.repeat(LIMITS.classListMax + 1), {problem: 'tooLong'}],
 ])('names the cause of %s', (_, text, problem) => {
   expect(parseLines(text)).toEqual(problem);

@@ -42,7 +42,8 @@ export function parseLines(pastedText: string): Line[] | ParseProblem {
       cells: [first.replace(LIST_MARKER, ''), ...rest],
     }))
     .filter(({cells}) => LETTER_OR_DIGIT.test(cells.join('')));
-  return lines.length > LIMITS.classListLines ? {problem: 'tooLong'} : lines;
+  const sizes = [lines.length, ...lines.map(({cells}) => cells.length)];
+  return sizes.some(size => size > LIMITS.classListLines) ? {problem: 'tooLong'} : lines;
 }
 
 export function getFilledCells({cells}: Line): string[] {

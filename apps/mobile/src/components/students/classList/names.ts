@@ -27,14 +27,11 @@ export function joinFullName({firstName, lastName}: PupilName): string {
   return `${firstName} ${lastName}`.trim();
 }
 
-/** The first name, plus the shortest prefix of the last name that none of `otherNames` shares. */
-export function createDisplayName(name: PupilName, otherNames: PupilName[]): string {
-  const firstName = foldText(name.firstName);
-  const otherLastNames = otherNames
-    .filter(other => foldText(other.firstName) === firstName)
-    .map(other => foldText(other.lastName));
-  if (otherLastNames.length === 0) return name.firstName;
+/** The first name, plus the shortest prefix of the last name that none of its `namesakes` shares. */
+export function createDisplayName(name: PupilName, namesakes: PupilName[]): string {
+  if (namesakes.length === 0) return name.firstName;
 
+  const otherLastNames = namesakes.map(other => foldText(other.lastName));
   const letters = Array.from(name.lastName);
   for (let length = 1; length < letters.length; length += 1) {
     const prefix = letters.slice(0, length).join('');

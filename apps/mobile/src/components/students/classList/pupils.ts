@@ -70,12 +70,9 @@ function findByUsername(name: ListedName, students: Student[]): Student | undefi
   );
 }
 
-/** The display names "Emma" and "Emma B." both match Emma Brown. */
-function findByDisplayName(name: PupilName, students: Student[]): Student | undefined {
-  const fullName = `${foldText(joinFullName(name))} `;
-  return students.find(({displayName}) =>
-    fullName.startsWith(`${foldText(displayName)} `.replace(/\. $/, '')),
-  );
+/** The prefix of every full name that a display name matches: "Emma" and "Emma B." fit Emma Brown. */
+function getNamePrefix(displayName: string): string {
+  return `${foldText(displayName)} `.replace(/\. $/, '');
 }
 
 /** One pupil for each line. `students` are all of the educator's, and `groupId` is the class. */
@@ -93,21 +90,34 @@ export function listPupils(
   // name with a listed classmate is not taken for them.
   const usernameMatches = names.map(name => findByUsername(name, classStudents));
   const unmatchedStudents = classStudents.filter(student => !usernameMatches.includes(student));
+  const prefixes = unmatchedStudents.map(student => getNamePrefix(student.displayName));
   const classNames = [
     ...names.filter((_, index) => !doubts[index]),
     ...unmatchedStudents.map(student => splitFullName(student.displayName, false)),
   ];
+  const classFirstNames = classNames.map(name => foldText(name.firstName));
+
+  function findByDisplayName(name: PupilName) {
+    const fullName = `${foldText(joinFullName(name))} `;
+    return unmatchedStudents[prefixes.findIndex(prefix => fullName.startsWith(prefix))];
+  }
+
+  function findNamesakes(name: PupilName) {
+    const firstName = foldText(name.firstName);
+    return classNames.filter(
+      (other, index) => other !== name && classFirstNames[index] === firstName,
+    );
+  }
 
   return names.map((name, index) => {
-    const classmate = usernameMatches[index] ?? findByDisplayName(name, unmatchedStudents);
+    const classmate = usernameMatches[index] ?? findByDisplayName(name);
     // A first name alone identifies nobody outside the class.
     const isDistinctive = name.lastName !== '' || name.username !== '';
-    const otherNames = classNames.filter(other => other !== name);
     return {
       lineNumber: name.line.number,
       lineText: getFilledCells(name.line).join(' · '),
       fullName: joinFullName(name),
-      displayName: createDisplayName(name, otherNames),
+      displayName: createDisplayName(name, findNamesakes(name)),
       username: name.username,
       doubt: doubts[index],
       existingStudent: classmate ?? (isDistinctive ? findByUsername(name, students) : undefined),
