@@ -1,5 +1,6 @@
 import fc from 'fast-check';
-import {daysAgo, makeUser, rpc, sql} from '../support';
+import {hasPersistentFault, isPhotoStuck} from '@/sync/entries';
+import {daysAgo, makeUser, rpc, seedLog, sql} from '../support';
 import {offline, phoneOf, until} from './phone';
 import {getCycleQuestions} from './questions';
 
@@ -8,11 +9,17 @@ const LOGS_EACH = 20;
 const SEED = 2027;
 
 const plannedLog = fc.record({
-  amount: fc.integer({min: 1, max: 300}).map(hundredths => hundredths / 100),
-  doneOn: fc.integer({min: 0, max: 20}).map(daysAgo),
+  amount: fc.integer({min: 10, max: 300}).map(hundredths => hundredths / 100),
   withPhoto: fc.boolean(),
   answer: fc.constantFrom('right', 'wrong', null, null),
 });
+
+/** The first logs of each student also meet these, which only the student can resolve. */
+const OBSTACLES = [
+  {obstacle: 'uploadReplyFails', withPhoto: true},
+  {obstacle: 'logReplyFails'},
+  {obstacle: 'limitUsed'},
+];
 
 const FAULTS = {
   dropped: offline,
@@ -31,11 +38,11 @@ const FAULTS = {
 const fate = fc.option(fc.constantFrom(...Object.keys(FAULTS)), {freq: 2, nil: 'delivered'});
 const draw = (arbitrary, numRuns, seed) => fc.sample(fc.noBias(arbitrary), {seed, numRuns});
 
-/** Each answer goes to the next question that the server will offer. */
+/** Each log has its own day and each answer its own question, so that no bonus cap applies. */
 function queueOffline(phone, plan, questions) {
   phone.network = offline;
   const unanswered = [...questions];
-  return plan.map(({answer, ...log}) => {
+  return plan.map(({answer, obstacle, ...log}) => {
     const id = phone.log(log);
     const question = answer && unanswered.shift();
     const right = Boolean(question) && answer === 'right';
@@ -47,24 +54,48 @@ function queueOffline(phone, plan, questions) {
       id,
       amount: log.amount,
       doneOn: log.doneOn,
-      photoKey: log.withPhoto ? `${phone.account.userId}/${id}.jpg` : null,
+      photoKey:
+        log.withPhoto && obstacle !== 'uploadReplyFails'
+          ? `${phone.account.userId}/${id}.jpg`
+          : null,
       bonusAnswered: Boolean(question),
       bonusPoints: right ? 10 : 0,
     };
   });
 }
 
-/** Does what a student would: reopens the app, signs in again if asked, and taps "Try again". */
-async function persevere(phone, student) {
+/** Sends the request, and replaces its reply with a 500 if it concerns an obstacle's log. */
+async function sendPastObstacles(path, send, obstacleLogIds) {
+  const response = await send();
+  const isFailing =
+    path.includes(obstacleLogIds.uploadReplyFails) ||
+    (path.includes('log-action') &&
+      (await response.clone().text()).includes(obstacleLogIds.logReplyFails));
+  return isFailing ? new Response('Internal error', {status: 500}) : response;
+}
+
+/** Does what a student would: reopens the app, signs in again if asked, and takes each way out. */
+async function drainOutbox(phone, student, {obstacleLogIds, blockingLogId}) {
   await until(async () => {
     if (!phone.run) await phone.start();
     if (!phone.account) await phone.signIn(student).catch(() => {});
     if (!phone.run || !phone.account) return false;
 
-    const stuck = phone.entries.filter(entry => entry.photo?.failures >= 3);
-    stuck.forEach(phone.account.outbox.retryLog);
+    const {outbox} = phone.account;
+    const hasRefusal = phone.entries.some(entry => entry.refusal);
+    for (const log of phone.entries.filter(entry => entry.kind === 'log')) {
+      if (log.logId === obstacleLogIds.logReplyFails && hasPersistentFault(log)) {
+        outbox.discardLog(log);
+      } else if (log.logId === obstacleLogIds.uploadReplyFails && isPhotoStuck(log)) {
+        outbox.sendWithoutPhoto(log);
+      } else if (log.refusal || isPhotoStuck(log)) {
+        outbox.retryLog(log);
+      }
+    }
     phone.reconnect();
-    return phone.entries.length === 0;
+    const isDrained = phone.entries.length === 0;
+    if (hasRefusal) await sql`delete from public.action_logs where id = ${blockingLogId}`;
+    return isDrained;
   });
 }
 
@@ -78,15 +109,27 @@ test(
     async function runStudent(seed) {
       const student = await makeUser({role: 'student', educator});
       const phone = await phoneOf(student);
-      const expected = queueOffline(phone, draw(plannedLog, LOGS_EACH, seed), questions);
+      const plan = draw(plannedLog, LOGS_EACH, seed).map((log, index) => ({
+        ...log,
+        ...OBSTACLES[index],
+        doneOn: daysAgo(index),
+      }));
+      const {doneOn} = plan.find(log => log.obstacle === 'limitUsed');
+      const blockingLogId = await seedLog(student, {amount: 60, doneOn});
+      const queuedLogs = queueOffline(phone, plan, questions);
+      const obstacleLogIds = Object.fromEntries(
+        OBSTACLES.map(({obstacle}, index) => [obstacle, queuedLogs[index].id]),
+      );
+      const expected = queuedLogs.filter(log => log.id !== obstacleLogIds.logReplyFails);
 
       const fates = draw(fate, 2000, seed);
-      phone.network = (_, send) => {
+      phone.network = (path, sendToServer) => {
+        const send = () => sendPastObstacles(path, sendToServer, obstacleLogIds);
         const fault = fates.pop();
         met.add(fault);
         return fault in FAULTS ? FAULTS[fault](send, phone) : send();
       };
-      await persevere(phone, student);
+      await drainOutbox(phone, student, {obstacleLogIds, blockingLogId});
 
       const byId = (a, b) => a.id.localeCompare(b.id);
       const {items} = await rpc(student, 'my_logs');

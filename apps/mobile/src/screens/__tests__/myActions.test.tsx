@@ -87,6 +87,15 @@ describe('the list', () => {
     expect(getListedAmounts()).toContain(55);
   });
 
+  test('requests no page again on coming back from a log', async () => {
+    server.data.logs = [buildLog()];
+    await launchApp({route: 'MyActions'});
+    await press(/5 km/);
+    jest.setSystemTime(Date.now() + 60_000);
+    await device.pressBack();
+    expect(server.getRequests('my_logs')).toHaveLength(1);
+  });
+
   test('offline, filters sent and unsent logs by status', async () => {
     server.data.logs = ['counted', 'pending', 'approved', 'rejected'].map((status, index) =>
       buildLog({status, amount: index + 1, doneOn: getDay(1)}),
@@ -276,4 +285,19 @@ test('a photo is uploaded with a cache lifetime of one minute', async () => {
   await addLog(1, {withPhoto: true});
   const {headers} = server.requests.find(({name}) => name === 'storage.upload');
   expect(headers.get('cache-control')).toBe('max-age=60');
+});
+
+test('a photo that is removed from the form is not uploaded', async () => {
+  await launchApp({route: 'LogAction', params: {actionTypeId: 'cycle'}});
+  openPicker.mockResolvedValueOnce({data: photoBase64});
+  for (const label of ['Gallery', 'Remove photo', 'Log it']) await press(label);
+  expect(server.data.logs).toMatchObject([{photoKey: null}]);
+});
+
+test('a refusal on Result gives its reason there, and is not announced again', async () => {
+  server.on('log-action', refuse('date_in_future'));
+  await launchApp({route: 'LogAction', params: {actionTypeId: 'cycle'}});
+  await press('Log it');
+  expectText(/That day is in the future/);
+  expect(screen.queryByText(/^One of your actions/)).toBeNull();
 });
