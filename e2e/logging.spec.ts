@@ -7,7 +7,6 @@ import {
   openLogForm,
   signInForOffline,
   storedLogs,
-  submitLog,
 } from './steps/logging';
 import {daysAgo, expect, makeUser, seedLog, test} from './support';
 

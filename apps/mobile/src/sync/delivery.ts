@@ -77,7 +77,7 @@ async function sendLog({logId, draft, photo}: QueuedLog, context: DeliveryContex
 }
 
 async function sendEntry(entry: Entry, context: DeliveryContext): Promise<void> {
-  const {userId, client, report} = context;
+  const {client, report} = context;
   const {logId} = entry;
 
   switch (entry.kind) {

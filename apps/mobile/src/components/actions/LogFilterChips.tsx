@@ -1,13 +1,9 @@
 import {LOG_STATUSES} from '@kelpling/rules';
 import {useTranslation} from 'react-i18next';
-import {useWindowDimensions} from 'react-native';
 import {ChipGroup} from '@/components/core';
 import type {LogFilter} from '@/queries/logs/list';
 import {useQueuedLogs} from '@/queries/outbox';
 import {needsAttention} from '@/sync/entries';
-
-/** With larger text, wrapped chips would leave no room for the list. */
-const MAX_WRAPPING_TEXT_SCALE = 1.2;
 
 interface LogFilterChipsProps {
   value: LogFilter;
@@ -16,7 +12,6 @@ interface LogFilterChipsProps {
 
 export function LogFilterChips({value, onChange}: LogFilterChipsProps) {
   const {t} = useTranslation();
-  const {fontScale} = useWindowDimensions();
   const queuedLogs = useQueuedLogs();
   const outboxOptions = [
     {value: 'attention', label: t('actions.attention'), hasLogs: queuedLogs.some(needsAttention)},
@@ -25,7 +20,7 @@ export function LogFilterChips({value, onChange}: LogFilterChipsProps) {
 
   return (
     <ChipGroup<LogFilter>
-      scrolls={fontScale > MAX_WRAPPING_TEXT_SCALE}
+      scrolls
       label={t('actions.filter')}
       options={[
         {value: 'all', label: t('common.all')},

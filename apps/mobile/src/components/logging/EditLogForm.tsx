@@ -2,7 +2,7 @@ import type {ActionType} from '@kelpling/rules';
 import CloudOff from 'lucide-react-native/icons/cloud-off';
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
-import {LogStatusNotice} from '@/components/actions/LogStatusNotice';
+import {useRefusalReason} from '@/components/actions/useRefusalReason';
 import {InlineNotice} from '@/components/core';
 import {useEditLogMutation} from '@/queries/logs/mutations';
 import {useQueuedLog} from '@/queries/outbox';
@@ -23,6 +23,7 @@ export function EditLogForm({log, actionType, draft, onSaved}: EditLogFormProps)
   const isOnline = useIsOnline();
   const editLog = useEditLogMutation(log, actionType);
   const queued = useQueuedLog(log.id);
+  const refusalReason = useRefusalReason(queued);
   const [initialLog] = useState(log);
   // The form's own save changes the log too.
   const hasChangedElsewhere =
@@ -30,7 +31,7 @@ export function EditLogForm({log, actionType, draft, onSaved}: EditLogFormProps)
 
   const notices = (
     <>
-      {queued?.refusal && <LogStatusNotice log={log} />}
+      {refusalReason && <InlineNotice kind="error" text={refusalReason.text} />}
       {!queued && !isOnline && (
         <InlineNotice kind="warm" icon={CloudOff} text={t('logging.edit.needsConnection')} />
       )}

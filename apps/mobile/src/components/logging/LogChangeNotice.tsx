@@ -26,5 +26,5 @@ export function LogChangeNotice({initialLog, log, actionType}: LogChangeNoticePr
       t(status),
   ].filter(Boolean);
 
-  return <InlineNotice kind="warm" text={[t('intro'), ...changes].join(' ')} />;
+  return <InlineNotice kind="warm" text={[t('intro'), ...changes, t('outro')].join(' ')} />;
 }

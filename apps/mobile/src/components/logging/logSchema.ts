@@ -54,7 +54,11 @@ export function getExpiredLog({editedLog, today}: LogFormContext) {
   return checkDay(editedLog.doneOn, today) === 'date_too_old' ? editedLog : undefined;
 }
 
-function findErrors({amount: text, doneOn}: LogFormValues, context: LogFormContext) {
+/** Error codes by field name. */
+function findErrors(
+  {amount: text, doneOn}: LogFormValues,
+  context: LogFormContext,
+): Record<string, string | null> {
   const {actionType, today, editedLog} = context;
   const reading = readAmountField(text, doneOn, context);
   const {remaining, isDayFull} = getDailyAllowance(actionType, doneOn, context);
@@ -88,6 +92,7 @@ export function createLogSchema(
     })
     .transform(values => {
       const reading = readAmountField(values.amount, values.doneOn, context);
-      return 'amount' in reading ? {...values, amount: reading.amount} : z.NEVER;
+      // zod skips this step if a field has an error.
+      return {...values, amount: 'amount' in reading ? reading.amount : 0};
     });
 }

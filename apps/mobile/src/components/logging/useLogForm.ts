@@ -1,7 +1,8 @@
 import {zodResolver} from '@hookform/resolvers/zod';
 import {type ActionType, toDisplayAmount} from '@kelpling/rules';
-import {useEffectEvent, useLayoutEffect, useState} from 'react';
-import {useForm, useWatch} from 'react-hook-form';
+import {useLayoutEffect, useRef, useState} from 'react';
+import {useForm, type UseFormReturn, useWatch} from 'react-hook-form';
+import {shallow} from 'zustand/shallow';
 import {useFormat} from '@/i18n';
 import {useActionTypesQuery} from '@/queries/catalogue';
 import type {LogDetails} from '@/queries/logs/mutations';
@@ -22,51 +23,54 @@ export interface LogFormOptions {
   hasPhoto?: boolean;
 }
 
+/** Applies new initial values to the fields that still hold the previous ones. */
+function useInitialValues(
+  {getValues, setValue, trigger}: UseFormReturn<LogFormValues, unknown, LogDetails>,
+  {amount, doneOn, note}: LogFormValues,
+) {
+  const previousValues = useRef({amount, doneOn, note});
+
+  useLayoutEffect(() => {
+    const nextValues = {amount, doneOn, note};
+    for (const name of FIELD_NAMES) {
+      if (getValues(name) === previousValues.current[name]) setValue(name, nextValues[name]);
+      else void trigger(name);
+    }
+    previousValues.current = nextValues;
+  }, [amount, doneOn, note, getValues, setValue, trigger]);
+}
+
 export function useLogForm({actionType, defaults, draft, editedLog, hasPhoto}: LogFormOptions) {
   const {distanceUnit, editable} = useFormat();
-  const createBaseline = (details: LogDetails) => ({
-    details,
-    values: {
-      ...details,
-      amount: editable(toDisplayAmount(details.amount, actionType.unit, distanceUnit)),
-    },
-  });
-  const [baseline, setBaseline] = useState(() => createBaseline(defaults));
+  const [initialDetails, setInitialDetails] = useState(defaults);
+  const initialValues = {
+    ...initialDetails,
+    amount: editable(toDisplayAmount(initialDetails.amount, actionType.unit, distanceUnit)),
+  };
 
   const context: LogFormContext = {
     actionType,
     editedLog,
     distanceUnit,
-    initialAmount: baseline.details.amount,
+    initialAmount: initialDetails.amount,
     today: useToday(),
     logs: useRecentLogs(),
     actionTypes: useActionTypesQuery().data ?? [],
   };
   const form = useForm<LogFormValues, unknown, LogDetails>({
-    defaultValues: {...baseline.values, ...draft},
+    defaultValues: {...initialValues, ...draft},
     resolver: zodResolver(createLogSchema(context)),
     mode: 'onChange',
   });
   const values = useWatch({control: form.control});
-  const changedNames = FIELD_NAMES.filter(name => values[name] !== baseline.values[name]);
+  const changedNames = FIELD_NAMES.filter(name => values[name] !== initialValues[name]);
   const isDirty = changedNames.length > 0 || hasPhoto === true;
   // A new log that was begun keeps its day over midnight.
-  const isBaselineFixed = isDirty && !editedLog;
+  const ignoresDefaults = isDirty && !editedLog;
+  if (!ignoresDefaults && !shallow(initialDetails, defaults)) setInitialDetails(defaults);
+  useInitialValues(form, initialValues);
 
-  const updateUnchangedFields = useEffectEvent(() => {
-    const nextBaseline = createBaseline(isBaselineFixed ? baseline.details : defaults);
-    setBaseline(nextBaseline);
-    for (const name of FIELD_NAMES) {
-      if (!changedNames.includes(name)) form.setValue(name, nextBaseline.values[name]);
-    }
-    if (changedNames.includes('amount')) void form.trigger('amount');
-  });
-  useLayoutEffect(
-    () => updateUnchangedFields(),
-    [defaults.amount, defaults.doneOn, defaults.note, distanceUnit],
-  );
-
-  const draftNames = isBaselineFixed ? FIELD_NAMES : changedNames;
+  const draftNames = ignoresDefaults ? FIELD_NAMES : changedNames;
   const currentDraft: LogFormDraft = Object.fromEntries(
     draftNames.map(name => [name, values[name]]),
   );

@@ -1,5 +1,6 @@
 import {shiftDay} from '@kelpling/rules';
 import {screen} from '@testing-library/react-native';
+import {millisecondsInDay} from 'date-fns/constants';
 import {Linking} from 'react-native';
 import {openCamera} from 'react-native-image-crop-picker';
 import {
@@ -48,6 +49,19 @@ describe('a new log', () => {
     expectText('0 points · 0.00 kg CO₂');
     await press('Yesterday');
     expectText('Up to 60 km that day');
+  });
+
+  test.each([
+    ['untouched, moves to the new day', '', shiftDay(TODAY, 1)],
+    ['with a note, keeps its day', 'To school', TODAY],
+  ])('over midnight and %s', async (_, note, doneOn) => {
+    await openForm();
+    await fill(/Note/, note);
+    await device.moveToBackground();
+    jest.setSystemTime(Date.now() + millisecondsInDay);
+    await device.moveToForeground();
+    await press('Log it');
+    expect(server.data.logs).toMatchObject([{doneOn}]);
   });
 
   test('counts a log whose reply was lost once against the limit', async () => {
@@ -213,7 +227,7 @@ describe('an edit', () => {
     await openEditForm({status: 'pending'});
     changeLog(log.id, {status: 'approved'});
     await press('Save');
-    expectText(/It has been approved\. If you save a change, it goes back to review/);
+    expectText(/It has been approved, and a change would send it back to review/);
     expect(log.note).toBeNull();
     await press('Save');
     expect(log.note).toBe('In the rain');
