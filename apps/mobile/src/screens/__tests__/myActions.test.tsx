@@ -297,7 +297,9 @@ test('a photo that is removed from the form is not uploaded', async () => {
 test('a refusal on Result gives its reason there, and is not announced again', async () => {
   server.on('log-action', refuse('date_in_future'));
   await launchApp({route: 'LogAction', params: {actionTypeId: 'cycle'}});
+  const releaseReply = server.deferReply('log-action');
   await press('Log it');
+  await releaseReply();
   expectText(/That day is in the future/);
   expect(screen.queryByText(/^One of your actions/)).toBeNull();
 });
