@@ -30,7 +30,7 @@ from (values
     'cercanías renfe ferrocarril estación público'),
   ( 'car_share',
     'carpool rideshare ride drove drive driven friend neighbour together',
-    'voiture auto partager conduire emmener déposer copain copine ami voisin blablacar',
+    'covoiturage voiture auto conduire emmener déposer copain copine ami voisin blablacar',
     'auto carro aventón raite llevar amigo vecino juntos blablacar'),
   ( 'train_not_plane',
     'plane aeroplane airplane fly flew airport holiday vacation eurostar abroad',
