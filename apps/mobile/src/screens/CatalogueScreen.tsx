@@ -5,7 +5,7 @@ import {CatalogueSections} from '@/components/catalogue/CatalogueSections';
 import {CategoryFilter} from '@/components/catalogue/CategoryFilter';
 import {ChosenDayNotice} from '@/components/catalogue/ChosenDayNotice';
 import {SearchResults} from '@/components/catalogue/SearchResults';
-import {Button, Loaded, Page, SearchField, Skeleton} from '@/components/core';
+import {Button, Loaded, Page, ScrollArea, SearchField, Skeleton} from '@/components/core';
 import type {ScreenProps} from '@/navigation/routes';
 import {useActionTypesQuery} from '@/queries/catalogue';
 
@@ -28,37 +28,39 @@ export default function CatalogueScreen({navigation, route}: ScreenProps<'Catalo
     navigation.navigate('LogAction', {actionTypeId, doneOn});
 
   return (
-    <Page title={t('catalogue.title')}>
+    <Page title={t('catalogue.title')} scrolls={false}>
       <ChosenDayNotice doneOn={doneOn} />
-      <SearchField
-        label={t('catalogue.search')}
-        value={query}
-        onChangeText={text => setFilter({query: text, category: null})}
-      />
-      <CategoryFilter
-        value={category}
-        onChange={value => setFilter({query: '', category: value})}
-      />
-      <Loaded query={actionTypesQuery} skeleton={<Skeleton height={56} count={8} />}>
-        {actionTypes =>
-          isSearching ? (
-            <SearchResults actionTypes={actionTypes} query={query} onPick={openForm} />
-          ) : (
-            <CatalogueSections
-              actionTypes={actionTypes}
-              categories={category ? [category] : CATEGORIES}
-              onPick={openForm}
-            />
-          )
-        }
-      </Loaded>
-      {(isSearching || category !== null) && (
-        <Button
-          variant="soft"
-          label={t('catalogue.showAll')}
-          onPress={() => setFilter(NO_FILTER)}
+      <ScrollArea>
+        <SearchField
+          label={t('catalogue.search')}
+          value={query}
+          onChangeText={text => setFilter({query: text, category: null})}
         />
-      )}
+        <CategoryFilter
+          value={category}
+          onChange={value => setFilter({query: '', category: value})}
+        />
+        <Loaded query={actionTypesQuery} skeleton={<Skeleton height={56} count={8} />}>
+          {actionTypes =>
+            isSearching ? (
+              <SearchResults actionTypes={actionTypes} query={query} onPick={openForm} />
+            ) : (
+              <CatalogueSections
+                actionTypes={actionTypes}
+                categories={category ? [category] : CATEGORIES}
+                onPick={openForm}
+              />
+            )
+          }
+        </Loaded>
+        {(isSearching || category !== null) && (
+          <Button
+            variant="soft"
+            label={t('catalogue.showAll')}
+            onPress={() => setFilter(NO_FILTER)}
+          />
+        )}
+      </ScrollArea>
     </Page>
   );
 }

@@ -1,7 +1,7 @@
 import type {Day} from '@kelpling/rules';
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import {useTranslation} from 'react-i18next';
-import {InlineNotice} from '@/components/core';
+import {Badge, Row} from '@/components/core';
 import {useFormat} from '@/i18n';
 import {useToday} from '@/stores/today';
 
@@ -12,10 +12,12 @@ export function ChosenDayNotice({doneOn}: {doneOn: Day | undefined}) {
   if (doneOn === undefined || doneOn === today) return null;
 
   return (
-    <InlineNotice
-      kind="warm"
-      icon={CalendarDays}
-      text={t('catalogue.chosenDay', {day: format.longDay(doneOn)})}
-    />
+    <Row justify="center">
+      <Badge
+        tone="warm"
+        icon={CalendarDays}
+        label={t('catalogue.chosenDay', {day: format.longDay(doneOn)})}
+      />
+    </Row>
   );
 }
