@@ -84,7 +84,7 @@ export async function signInForOffline(phone: Phone, user: Parameters<Phone['sig
     'action_catalogue',
     'question_bank',
     'logging_context',
-    'my_bonus_attempts',
+    'my_bonus_history',
     'my_logs',
   ].map(async read => (await phone.page.waitForResponse(`**/rpc/${read}`)).finished());
   await phone.signIn(user);
