@@ -41,7 +41,7 @@ describe('a device on which the user is signed in', () => {
   beforeEach(async () => {
     storeUnsentLog(USER_ID);
     server.on('log-action', failWithStatus(503));
-    await launchApp({profile: {theme: 'dark'}, route: 'Profile'});
+    await launchApp({profile: {theme: 'dark', distanceUnit: 'mile'}});
     await navigate('LogAction', {actionTypeId: 'cycle'});
     await fill(/Note/, 'Half typed');
     await stopApp();
@@ -53,6 +53,7 @@ describe('a device on which the user is signed in', () => {
   ])(
     'says that the account is deleted and stores nothing, with its token %s',
     async (_, prepareToken) => {
+      expect(JSON.stringify(readDisk().vault)).toContain('Half typed');
       prepareToken();
       deleteAccountOnServer();
       await restartApp();
