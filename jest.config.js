@@ -40,7 +40,11 @@ module.exports = {
       preset: '@react-native/jest-preset',
       testMatch: [`${APP}/src/**/__tests__/**/*.test.{ts,tsx}`],
       resolver: `${APP}/jest/resolver.js`,
-      setupFiles: ['hermes', 'nativeModules', 'stores'].map(name => `${APP}/jest/${name}.js`),
+      setupFiles: ['hermes', 'nativeModules', 'overhead', 'stores'].map(
+        name => `${APP}/jest/${name}.js`,
+      ),
+      // A global is slow to read in Jest's sandbox, and React reads these for every element.
+      sandboxInjectedGlobals: ['Array', 'Error', 'Math', 'Object', 'Symbol'],
       moduleNameMapper: {
         ...appAlias,
         '^lucide-react-native/icons/(.*)$':

@@ -16,10 +16,7 @@ jest.mock('react-native-device-info', () =>
   require('react-native-device-info/jest/react-native-device-info-mock'),
 );
 jest.mock('react-native-localize', () => require('react-native-localize/mock/jest'));
-jest.mock('react-native-reanimated', () => ({
-  ...require('react-native-reanimated/mock'),
-  useReducedMotion: jest.fn(() => false),
-}));
+jest.mock('react-native-reanimated', () => require('./reanimated'));
 jest.mock(
   'react-native-safe-area-context',
   () => require('react-native-safe-area-context/jest/mock').default,
@@ -56,6 +53,16 @@ jest.mock('react-native-keychain', () => {
       secrets.set(options?.service, {username, password});
       return {service: options?.service};
     }),
+  };
+});
+jest.mock('react-native-svg', () => {
+  const names = 'Circle Defs Ellipse G Line LinearGradient Path Polygon Polyline Rect Stop';
+  const hostComponents = names.split(' ').map(name => [name, `RNSVG${name}`]);
+  return {
+    __esModule: true,
+    default: 'RNSVGSvgView',
+    Svg: 'RNSVGSvgView',
+    ...Object.fromEntries(hostComponents),
   };
 });
 // MMKV's own mock starts empty on each call. On a phone, the same `id` opens the same file.

@@ -11,10 +11,11 @@ const PRESSABLE_ROLES = /^(button|tab|radio|checkbox|switch|link)$/;
 
 const getText = node => (typeof node === 'string' ? node : node.children.map(getText).join(''));
 
-const findVisible = predicate =>
-  screen.UNSAFE_root.findAll(predicate, {deep: false}).filter(
-    node => !isHiddenFromAccessibility(node),
-  );
+function findVisible(predicate) {
+  const cache = new WeakMap();
+  const nodes = screen.UNSAFE_root.findAll(predicate, {deep: false});
+  return nodes.filter(node => !isHiddenFromAccessibility(node, {cache}));
+}
 
 /** Every text that a screen reader can reach, in order. */
 export const getVisibleTexts = () => findVisible(({type}) => type === 'Text').map(getText);
