@@ -5,7 +5,7 @@ import {deleteAction, fetchLog, logAction} from '@/api/logs';
 import {uploadPhoto} from '@/api/photos';
 import {deletePhotoFile, photoFile} from '@/lib/photoFiles';
 import {Failure, type FailureCode, hasFailureCode, toFailure} from '@/types/failure';
-import {type Entry, hasEarlierAnswer, needsUpload, type QueuedLog} from './entries';
+import {type Entry, needsUpload, type QueuedLog} from './entries';
 import type {Queue} from './queue';
 
 export type OutboxResult =
@@ -97,19 +97,6 @@ async function sendEntry(entry: Entry, context: DeliveryContext): Promise<void> 
 
 function handleRefusal(entry: Entry, failure: Failure, {queue, report}: DeliveryContext): void {
   const {code, details} = failure;
-  const {entries} = queue.store.getState();
-
-  // The app selects a question as if the queued answers were stored. The server may therefore
-  // accept this `questionId` once it has received the earlier answers.
-  if (
-    entry.kind === 'answer' &&
-    code === 'question_not_offered' &&
-    hasEarlierAnswer(entry, entries)
-  ) {
-    queue.put({...entry, isDeferred: true});
-    return;
-  }
-
   if (entry.kind === 'log') queue.updateLog(entry.logId, () => ({refusal: {code, details}}));
   else queue.remove(entry);
   report({type: 'refused', entry, failure});

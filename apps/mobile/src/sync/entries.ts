@@ -36,9 +36,6 @@ const queuedAnswerSchema = z.object({
   logId: z.string(),
   questionId: z.string(),
   choiceIndex: z.number(),
-  answeredAt: z.string(),
-  /** If true, the answer is not sent until no earlier answer is queued. */
-  isDeferred: z.boolean(),
 });
 export type QueuedAnswer = z.infer<typeof queuedAnswerSchema>;
 
@@ -70,13 +67,7 @@ export function needsAttention(log: QueuedLog): boolean {
   return log.refusal !== null || isPhotoStuck(log);
 }
 
-export function hasEarlierAnswer(answer: QueuedAnswer, entries: readonly Entry[]): boolean {
-  const firstAnswer = entries.find(entry => entry.kind === 'answer');
-  return firstAnswer !== undefined && firstAnswer.logId !== answer.logId;
-}
-
 export function isEntryReady(entry: Entry, entries: readonly Entry[]): boolean {
   if (entry.kind === 'log') return !needsAttention(entry);
-  if (entry.kind === 'answer' && entry.isDeferred && hasEarlierAnswer(entry, entries)) return false;
   return !entries.some(other => other.kind === 'log' && other.logId === entry.logId);
 }

@@ -54,7 +54,7 @@ export function openOutbox({userId, client, table, onResult, onFailure}: OutboxO
     },
 
     addAnswer(answer: AnswerBonusRequest) {
-      add({kind: 'answer', ...answer, answeredAt: new Date().toISOString(), isDeferred: false});
+      add({kind: 'answer', ...answer});
     },
 
     correct: ({logId}: QueuedLog, {draft, estimate}: LogContent) =>
