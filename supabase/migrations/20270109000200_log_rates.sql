@@ -20,6 +20,8 @@ end;
 
 -- The backfill changes no figure, and the rollup would load every row into one array.
 alter table public.action_logs disable trigger roll_up_updates;
+-- With millions of logs, it can take longer than a hosted project's default timeout.
+set statement_timeout = 0;
 
 update public.action_logs l set
   points_per_unit = private.infer_rate(l.amount, l.points, 0, t.points_per_unit),
@@ -31,6 +33,7 @@ alter table public.action_logs
   enable trigger roll_up_updates,
   alter column points_per_unit set not null,
   alter column co2_kg_per_unit set not null;
+reset statement_timeout;
 
 create function private.set_log_rates() returns trigger
 language plpgsql security definer set search_path = '' as $$
