@@ -4,7 +4,12 @@ language sql stable set search_path = '' as $$
   select jsonb_build_object(
     'id', target.id,
     'name', target.name,
-    'description', case when own.role is null and target.fails_filter then '' else target.description end,
+    -- Anyone can join a public group, so its members count as outsiders here.
+    'description', case
+      when not target.fails_filter or own.role = 'owner' then target.description
+      when own.role = 'member' and target.visibility = 'private' then target.description
+      else ''
+    end,
     'visibility', target.visibility,
     'updatedAt', target.updated_at,
     'memberCount', members.count,

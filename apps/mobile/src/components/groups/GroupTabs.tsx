@@ -1,4 +1,4 @@
-import {type Group, LIMITS} from '@kelpling/rules';
+import type {Group} from '@kelpling/rules';
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {ChipGroup, List, type ListProps} from '@/components/core';
@@ -12,9 +12,7 @@ const TABS = ['leaderboard', 'activity', 'members'] as const;
 
 /** Undefined unless the list has loaded and is certain to hold every member. */
 function countMembers({items, paging}: Pick<ListProps<unknown>, 'items' | 'paging'>) {
-  const isComplete =
-    items.length > 0 && items.length < LIMITS.groupBoardRows && !paging?.hasNextPage;
-  return isComplete ? items.length : undefined;
+  return items.length > 0 && !paging?.hasNextPage ? items.length : undefined;
 }
 
 /**
@@ -27,14 +25,20 @@ export function GroupTabs({group, onLeft}: {group: Group; onLeft: () => void}) {
   const ranking = useRankingList(group.id, tab === 'leaderboard');
   const activity = useActivityList(group.id, tab === 'activity');
   const members = useMemberList(group, tab === 'members');
-  const rowCount =
-    tab === 'activity' ? undefined : countMembers(tab === 'members' ? members : ranking);
-  useMemberCountSync(group, rowCount);
+  const loadedCount = {
+    leaderboard: ranking.userCount,
+    activity: undefined,
+    members: countMembers(members),
+  }[tab];
+  useMemberCountSync(group, loadedCount);
   const onRefresh = useGroupRefresh(group.id);
 
   const header = (
     <>
-      <GroupHeader group={{...group, memberCount: rowCount ?? group.memberCount}} onLeft={onLeft} />
+      <GroupHeader
+        group={{...group, memberCount: loadedCount ?? group.memberCount}}
+        onLeft={onLeft}
+      />
       <ChipGroup
         tabs
         label={t('sections')}
