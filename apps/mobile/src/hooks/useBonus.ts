@@ -1,14 +1,18 @@
 import type {AnswerBonusRequest, BonusQuestion} from '@kelpling/rules';
 import {useIsFocused} from '@react-navigation/native';
-import {useState} from 'react';
+import {useEffect, useState} from 'react';
 import {useErrorText} from '@/i18n';
 import {showNotice} from '@/lib/notices';
 import {useAccount} from '@/queries/account';
 import {useAnswerOutcomes, useBonusAttemptsQuery} from '@/queries/bonus';
 import {useQuestion, useQuestionsQuery} from '@/queries/catalogue';
 import {useQueuedAnswers, useSendingStatus} from '@/queries/outbox';
+import type {QueuedAnswer} from '@/sync/entries';
 import type {ShownLog} from '@/types/log';
 import {useBonusOffers} from './useBonusOffers';
+
+/** After this long without a verdict, the user can go on to the next question. */
+const VERDICT_TIMEOUT_MS = 3000;
 
 /** The last outcome for `logId` that arrived after the calling component mounted. */
 function useLatestOutcome(logId: string) {
@@ -46,11 +50,20 @@ function useSelection(logId: string, question: BonusQuestion | undefined) {
   };
 }
 
-/** Why a queued answer for `log` will not get its verdict promptly. */
-function useDelayCause(log: ShownLog) {
+/** Why the verdict on `queuedAnswer` is late, or undefined if it is expected promptly. */
+function useDelayCause(log: ShownLog, queuedAnswer: QueuedAnswer | undefined) {
   const isWaiting = useSendingStatus() === 'waiting';
+  const [overdueAnswer, setOverdueAnswer] = useState<QueuedAnswer>();
+
+  useEffect(() => {
+    if (!queuedAnswer) return;
+    const timer = setTimeout(() => setOverdueAnswer(queuedAnswer), VERDICT_TIMEOUT_MS);
+    return () => clearTimeout(timer);
+  }, [queuedAnswer]);
+
+  if (!queuedAnswer) return undefined;
   if (log.status === 'refused') return 'waitsForLog';
-  return isWaiting ? 'waitsToSend' : undefined;
+  return isWaiting || queuedAnswer === overdueAnswer ? 'waitsToSend' : undefined;
 }
 
 /** One log's bonus, from question to verdict. */
@@ -59,7 +72,7 @@ export function useBonus(log: ShownLog) {
   const getErrorText = useErrorText();
   const outcome = useLatestOutcome(log.id);
   const queuedAnswer = useQueuedAnswers().find(answer => answer.logId === log.id);
-  const delayCause = useDelayCause(log);
+  const delayCause = useDelayCause(log, queuedAnswer);
   // The answer leaves the outbox one render before `log` has its verdict.
   const verdict = log.verdict ?? outcome?.verdict;
   const answer = verdict ?? queuedAnswer;

@@ -1,68 +1,59 @@
 import Sparkle from 'lucide-react-native/icons/sparkle';
-import type {ReactNode} from 'react';
-import {View} from 'react-native';
+import {StyleSheet, View} from 'react-native';
 import Animated, {FadeInDown} from 'react-native-reanimated';
 import {durations, makeStyles, radii, useTheme} from '@/theme';
 
-/** Its middle, measured from the top of the companion's centre line. */
-interface Spot {
-  x: number;
-  y: number;
-  size: number;
+/** Positions and sizes are fractions of the companion's size. */
+const SHAPES = [
+  {isSparkle: false, left: 0.02, top: 0.82, size: 0.09},
+  {isSparkle: false, left: 0.02, top: 0.09, size: 0.15},
+  {isSparkle: false, left: 0.23, top: 0.02, size: 0.08},
+  {isSparkle: true, left: 0.8, top: 0, size: 0.23},
+  {isSparkle: true, left: 0.9, top: 0.78, size: 0.16},
+];
+
+interface CheerBubblesProps {
+  companionSize: number;
+  withSparkles: boolean;
 }
 
-const BUBBLES: Spot[] = [
-  {x: -38, y: 76, size: 8},
-  {x: -36, y: 14, size: 13},
-  {x: -20, y: 5, size: 7},
-];
-
-const SPARKLES: Spot[] = [
-  {x: 36, y: 10, size: 20},
-  {x: 42, y: 76, size: 14},
-];
-
-/** They rise around the companion. A right bonus answer or a streak milestone adds sparkles. */
-export function CheerBubbles({withSparkles}: {withSparkles: boolean}) {
+/** Bubbles that rise around the companion. It fills its parent, which must be the companion's size. */
+export function CheerBubbles({companionSize, withSparkles}: CheerBubblesProps) {
   const {colors} = useTheme();
   const styles = useStyles();
+  const shapes = SHAPES.filter(shape => withSparkles || !shape.isSparkle);
 
   return (
-    <View aria-hidden style={styles.centreLine}>
-      <Rising spots={BUBBLES}>{() => <View style={styles.bubble} />}</Rising>
-      {withSparkles && (
-        <Rising spots={SPARKLES}>
-          {size => (
-            <Sparkle size={size} color={colors.warm} fill={colors.warmTint} strokeWidth={1.5} />
-          )}
-        </Rising>
-      )}
+    <View aria-hidden style={StyleSheet.absoluteFill}>
+      {shapes.map((shape, index) => {
+        const size = shape.size * companionSize;
+        const delay = durations.hop + index * durations.stagger;
+
+        return (
+          <Animated.View
+            key={index}
+            entering={FadeInDown.duration(durations.entrance).delay(delay)}
+            style={[
+              styles.shape,
+              {left: shape.left * companionSize, top: shape.top * companionSize},
+            ]}>
+            {shape.isSparkle ? (
+              <Sparkle size={size} color={colors.warm} fill={colors.warmTint} strokeWidth={1.5} />
+            ) : (
+              <View style={[styles.bubble, {width: size, height: size}]} />
+            )}
+          </Animated.View>
+        );
+      })}
     </View>
   );
 }
 
-function Rising({spots, children}: {spots: Spot[]; children: (size: number) => ReactNode}) {
-  const styles = useStyles();
-
-  return spots.map(({x, y, size}, index) => (
-    <Animated.View
-      key={index}
-      entering={FadeInDown.duration(durations.entrance).delay(
-        durations.hop + index * durations.stagger,
-      )}
-      style={[styles.spot, {left: x - size / 2, top: y - size / 2, width: size, height: size}]}>
-      {children(size)}
-    </Animated.View>
-  ));
-}
-
 const useStyles = makeStyles(({colors}) => ({
-  centreLine: {position: 'absolute', top: 0, left: '50%'},
-  spot: {position: 'absolute'},
+  shape: {position: 'absolute'},
   bubble: {
-    flex: 1,
     borderWidth: 1.5,
-    borderRadius: radii.chip,
+    borderRadius: radii.round,
     borderColor: colors.accent,
     backgroundColor: colors.card,
     opacity: 0.4,

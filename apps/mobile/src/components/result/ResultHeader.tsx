@@ -10,28 +10,33 @@ import {playHaptic} from '@/lib/haptics';
 import {useProfile} from '@/queries/profile';
 import {space} from '@/theme';
 import {CheerBubbles} from './CheerBubbles';
-import {isEarning, type ResultItems, sumFigures} from './useResultItems';
+import {isEarning, type ResultItem, type ResultItems, sumFigures} from './useResultItems';
 
 const COMPANION_SIZE = 88;
+const LARGE_COMPANION_SIZE = 160;
 /** Below this window width, divided by the font scale, the title goes under the companion. */
 const MIN_SIDE_BY_SIDE_WIDTH = 300;
 
 interface ResultHeaderProps {
   items: ResultItems;
-  /** If false, each item's row shows its own status. */
-  showsStatus: boolean;
+  /** The item whose status is shown. If undefined, each row shows its own. */
+  statusItem: ResultItem | undefined;
+  /** For a page with little else on it. */
+  isLarge: boolean;
 }
 
-export function ResultHeader({items, showsStatus}: ResultHeaderProps) {
+export function ResultHeader({items, statusItem, isLarge}: ResultHeaderProps) {
   const {t} = useTranslation();
   const {companion} = useProfile();
   const {width, fontScale} = useWindowDimensions();
   const countingItems = items.filter(item => item.outlook === 'counts');
   const {streakDays, milestone, isNewBest = false} = useStreakProgress(countingItems);
   const {bonusPoints} = sumFigures(items);
-  const [{status, actionType}] = items;
+  const [{actionType}] = items;
+  const status = statusItem?.status;
   const isSuccess = items.some(isEarning);
-  const isStacked = width / fontScale < MIN_SIDE_BY_SIDE_WIDTH;
+  const companionSize = isLarge ? LARGE_COMPANION_SIZE : COMPANION_SIZE;
+  const isStacked = isLarge || width / fontScale < MIN_SIDE_BY_SIDE_WIDTH;
 
   function getStreakTitle(): string | undefined {
     if (milestone) return t(`result.milestones.${milestone}`);
@@ -46,17 +51,22 @@ export function ResultHeader({items, showsStatus}: ResultHeaderProps) {
   const streakTitle = getStreakTitle();
   useEffect(() => playHaptic(isSuccess ? 'success' : 'error'), [isSuccess]);
   useAnnouncement(streakTitle);
-  useAnnouncement(showsStatus && status !== 'sending' ? t(`common.statuses.${status}`) : undefined);
+  useAnnouncement(status && status !== 'sending' ? t(`common.statuses.${status}`) : undefined);
 
   return (
     <View style={[styles.header, !isStacked && styles.sideBySide]}>
       <View>
-        {isSuccess && <CheerBubbles withSparkles={bonusPoints > 0 || streakTitle !== undefined} />}
+        {isSuccess && (
+          <CheerBubbles
+            companionSize={companionSize}
+            withSparkles={bonusPoints > 0 || streakTitle !== undefined}
+          />
+        )}
         {/* The key changes with each right bonus answer, so that the companion cheers again. */}
         <CompanionFigure
           key={bonusPoints}
           companion={companion}
-          size={COMPANION_SIZE}
+          size={companionSize}
           cheers={isSuccess}
         />
       </View>
@@ -65,7 +75,7 @@ export function ResultHeader({items, showsStatus}: ResultHeaderProps) {
           {streakTitle ?? getDefaultTitle()}
         </AppText>
         <Row justify={isStacked ? 'center' : undefined}>
-          {showsStatus && <LogStatusBadge log={items[0]} />}
+          {statusItem && <LogStatusBadge log={statusItem} />}
           {isSuccess && streakDays > 0 && (
             <Badge tone="warm" icon={Flame} label={t('result.streak', {count: streakDays})} />
           )}

@@ -1,27 +1,27 @@
+import {useNavigation} from '@react-navigation/native';
 import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
-import {LogButtons} from '@/components/actions/LogButtons';
 import {LogStatusBadge} from '@/components/actions/LogStatusBadge';
-import {LogStatusNotice} from '@/components/actions/LogStatusNotice';
-import {AppText, Card, CategoryTile, Row} from '@/components/core';
+import {AppText, Button, Card, CategoryTile, Row} from '@/components/core';
 import {useFormat} from '@/i18n';
 import {space} from '@/theme';
 import {isEarning, type ResultItem} from './useResultItems';
 
-/** A discarded log leaves the list by itself, and the screen stays open for the others. */
-const keepScreenOpen = () => undefined;
-
 export function ResultList({items, showsStatus}: {items: ResultItem[]; showsStatus: boolean}) {
+  const {t} = useTranslation();
+  const navigation = useNavigation();
+
   return (
     <Card role="list" style={styles.list}>
       {items.map(item => (
         <View key={item.id} role="listitem" style={styles.item}>
           <ResultRow item={item} showsStatus={showsStatus} />
           {!isEarning(item) && (
-            <>
-              <LogStatusNotice log={item} />
-              <LogButtons log={item} onRemoved={keepScreenOpen} />
-            </>
+            <Button
+              variant="softDanger"
+              label={t('result.seeWhy')}
+              onPress={() => navigation.navigate('ActionDetail', {logId: item.id})}
+            />
           )}
         </View>
       ))}

@@ -17,9 +17,18 @@ import {isEarning, type ResultItems} from './useResultItems';
 
 // Window heights, divided by the font scale.
 /** Below this, a footer that included the estimates note would be too tall to stay pinned. */
-const MIN_HEIGHT_FOR_PINNED_NOTE = 660;
+const MIN_TALL_WINDOW_HEIGHT = 660;
 /** Below this, the header's companion has scrolled away by the time of the verdict. */
 const MIN_HEIGHT_FOR_VISIBLE_HEADER = 800;
+
+/**
+ * The item whose status describes all of `items`, or undefined if they differ. Logs are sent one by
+ * one, so "Sending" describes them all until the last is confirmed.
+ */
+function findSharedStatusItem(items: ResultItems) {
+  if (items.every(item => item.status === items[0].status)) return items[0];
+  return items.every(isEarning) ? items.find(item => item.status === 'sending') : undefined;
+}
 
 export function ResultPage({items, onDone}: {items: ResultItems; onDone: () => void}) {
   const {t} = useTranslation();
@@ -30,23 +39,27 @@ export function ResultPage({items, onDone}: {items: ResultItems; onDone: () => v
   const [firstItem] = items;
   const earningItems = items.filter(isEarning);
   const hasSeveral = items.length > 1;
-  const hasOneStatus = items.every(item => item.status === firstItem.status);
-  const isNotePinned = height / fontScale >= MIN_HEIGHT_FOR_PINNED_NOTE;
+  const statusItem = findSharedStatusItem(items);
+  const isTallWindow = height / fontScale >= MIN_TALL_WINDOW_HEIGHT;
   useAnnouncement(index > 0 && question ? format.localized(question.text) : undefined);
 
   const footer = (
     <>
-      {isNotePinned && <EstimatesNote />}
+      {isTallWindow && <EstimatesNote />}
       <ResultFooter earningItems={earningItems} round={round} onDone={onDone} />
     </>
   );
 
   return (
     <Page footer={footer}>
-      <ResultHeader items={items} showsStatus={hasOneStatus} />
+      <ResultHeader
+        items={items}
+        statusItem={statusItem}
+        isLarge={!hasSeveral && questionCount === 0 && isTallWindow}
+      />
       <ResultCaption items={items} />
       {earningItems.length > 0 && <EarnedGrid items={earningItems} />}
-      {hasSeveral && <ResultList items={items} showsStatus={!hasOneStatus} />}
+      {hasSeveral && <ResultList items={items} showsStatus={!statusItem} />}
       {items.map(item => (
         <SlowPhotoNotice key={item.id} logId={item.id} />
       ))}
@@ -70,7 +83,7 @@ export function ResultPage({items, onDone}: {items: ResultItems; onDone: () => v
           <NoQuestionCard bonus={round} />
         </Revealed>
       )}
-      {!isNotePinned && <EstimatesNote />}
+      {!isTallWindow && <EstimatesNote />}
     </Page>
   );
 }

@@ -1,7 +1,7 @@
 import {shiftDay} from '@kelpling/rules';
 import {screen, within} from '@testing-library/react-native';
 import {ScrollView, Share} from 'react-native';
-import {device, launchApp, navigate, press, readDisk, refuse, server, TODAY} from '../../../jest';
+import {advanceTime, device, launchApp, press, refuse, server, TODAY} from '../../../jest';
 import {
   ACTION_IDS,
   expectTexts,
@@ -16,16 +16,12 @@ import {
 
 beforeEach(seedCatalogue);
 
-/** Opens Result offline, for logs that wait in the outbox. */
-async function openQueuedResult(actionTypeIds) {
+/** Selects 10 km of `cycle` and of `walk` on Home's day card. */
+async function selectUsualActions() {
+  for (const id of ['cycle', 'walk']) seedLog(id, {amount: 10, doneOn: shiftDay(TODAY, -1)});
   await launchApp();
-  await device.goOffline();
-  for (const actionTypeId of actionTypeIds) {
-    await submitLog(actionTypeId);
-    await navigate('Home');
-  }
-  const logIds = Object.values(readDisk().outbox).map(json => JSON.parse(json).entry.logId);
-  await navigate('Result', {logIds});
+  await press(/^cycle, /);
+  await press(/^walk, /);
 }
 
 describe('several logs', () => {
@@ -61,20 +57,40 @@ describe('several logs', () => {
   });
 
   test('show their figures and first question offline', async () => {
-    await openQueuedResult(['cycle', 'walk']);
+    await selectUsualActions();
+    await device.goOffline();
 
-    expectTexts('+100', 'Waiting to send', '1-day streak', 'Bonus question 1 of 2');
+    await press(/^Log 2/);
+
+    expectTexts('+100', 'Waiting to send', '2-day streak', 'Bonus question 1 of 2');
+  });
+
+  test('show one status while they are being sent', async () => {
+    await selectUsualActions();
+    const releaseFirstReply = server.deferReply('log-action');
+    server.deferReply('log-action');
+    await press(/^Log 2/);
+
+    await releaseFirstReply();
+
+    expect(screen.getByText(/^(Sending|Counted)$/)).toHaveTextContent('Sending');
   });
 
   describe('of which the server refuses one', () => {
     beforeEach(async () => {
-      await openQueuedResult(['cycle', 'walk']);
+      await selectUsualActions();
       server.once('log-action', refuse('over_daily_limit', {remaining: 3}));
-      await device.goOnline();
+      await press(/^Log 2/);
     });
 
-    test('leave that one out of the sum, and say why', () => {
-      expectTexts('2.00 kg', 'Counted', expect.stringContaining('daily limit'));
+    test('leave that one out of the sum', () => {
+      expectTexts('2.00 kg', 'Counted', 'Not accepted');
+    });
+
+    test('link to its reason', async () => {
+      await press('See why');
+
+      expectTexts(expect.stringContaining('daily limit'));
     });
 
     test('still ask the question of the other', () => {
@@ -103,6 +119,17 @@ describe('questions in turn', () => {
     await press('Next question');
 
     expectTexts('Bonus question 2 of 2');
+  });
+
+  test('the next question can be reached while a verdict is slow to arrive', async () => {
+    await openResult([seedLog('cycle'), seedLog('walk')]);
+    server.deferReply('answer-bonus');
+    await submitAnswer('Right cycle');
+    expect(screen.queryByText('Next question')).toBeNull();
+
+    await advanceTime(3000);
+
+    expectTexts('Your answer is locked in', 'Next question');
   });
 
   test('a verdict that arrives during a later question is shown as a notice', async () => {
