@@ -3,6 +3,7 @@ import {useWindowDimensions} from 'react-native';
 import {LogButtons} from '@/components/actions/LogButtons';
 import {LogStatusNotice} from '@/components/actions/LogStatusNotice';
 import {SlowPhotoNotice} from '@/components/actions/SlowPhotoNotice';
+import {FactsCard} from '@/components/bonus/FactsCard';
 import {NoQuestionCard} from '@/components/bonus/NoQuestionCard';
 import {QuestionCard} from '@/components/bonus/QuestionCard';
 import {EstimatesNote, Page, Revealed, useAnnouncement} from '@/components/core';
@@ -81,6 +82,7 @@ export function ResultPage({items, onDone}: {items: ResultItems; onDone: () => v
             withCompanion={hasSeveral || height / fontScale < MIN_HEIGHT_FOR_VISIBLE_HEADER}
           />
           <NoQuestionCard bonus={round} />
+          {questionCount === 0 && <FactsCard />}
         </Revealed>
       )}
       {!isTallWindow && <EstimatesNote />}

@@ -8,10 +8,13 @@ import {
   launchApp,
   navigate,
   press,
+  readDisk,
   refuse,
   restartApp,
   server,
+  stopApp,
   TODAY,
+  writeDisk,
 } from '../../../jest';
 import {buildQuestion} from '../../../jest/fixtures/bonus';
 import {
@@ -186,6 +189,23 @@ describe('a log without a question', () => {
 
     expectTexts('Question cycle');
   });
+});
+
+test('an attempt that release 1.0.0 cached still rests its question offline', async () => {
+  await launchApp();
+  await stopApp();
+  const data = [{questionId: 'cycle', answeredAt: new Date().toISOString()}];
+  const cache = Object.fromEntries(
+    Object.keys(readDisk().cache)
+      .filter(key => key.includes('attempts'))
+      .map(key => [key, JSON.stringify({format: 1, queryKey: ['bonusAttempts'], data})]),
+  );
+  writeDisk({cache});
+  await restartApp({isOnline: false});
+
+  await submitLog('cycle');
+
+  expectTexts('Question walk');
 });
 
 describe('an answer given offline', () => {

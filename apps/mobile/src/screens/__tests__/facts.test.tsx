@@ -73,7 +73,9 @@ test('a retired question counts towards the total only if it was answered', asyn
 });
 
 test('with no facts, the screen says how to get one', async () => {
-  await launchApp({route: 'Facts'});
+  await launchApp();
+
+  await press(/^My facts/);
 
   expectTexts('0 of 7 found', 'No facts here yet');
   expect(screen.getByRole('button', {name: 'Pick an action'})).toBeEnabled();
