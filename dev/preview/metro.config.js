@@ -1,5 +1,6 @@
 const path = require('node:path');
 const {getDefaultConfig} = require('expo/metro-config');
+const {isUnusedModule} = require('../../apps/mobile/unusedModules');
 const {packageStandIns, previewFileStandIns} = require('../standIns/registry');
 const {serveSettings} = require('./settings');
 
@@ -13,6 +14,7 @@ config.watchFolders = ['apps/mobile', 'dev', 'node_modules', 'supabase/functions
 config.resolver.nodeModulesPaths = [fromRoot('node_modules')];
 
 config.resolver.resolveRequest = (context, name, platform) => {
+  if (isUnusedModule(context, name)) return {type: 'empty'};
   const importer = context.originModulePath;
   // A stand-in may build on what it replaces.
   if (importer.startsWith(STAND_INS)) return context.resolveRequest(context, name, platform);

@@ -20,6 +20,7 @@ const SOURCES = [
   'apps/mobile/assets',
   'apps/mobile/babel.config.js',
   'apps/mobile/src',
+  'apps/mobile/unusedModules.js',
   'dev',
   'package-lock.json',
   'supabase/functions/_shared/rules',

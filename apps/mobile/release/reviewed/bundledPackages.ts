@@ -35,19 +35,13 @@ export const BUNDLED_PACKAGES = [
 
   // Local data. This version of Realm has no sync, and never calls its fetch.
   `@realm/fetch @realm/react @tanstack/query-core @tanstack/react-query bson debug ms nitro-core
-   path-browserify react-native-mmkv react-native-nitro-modules realm semver zustand`,
+   path-browserify react-native-mmkv react-native-nitro-modules realm zustand`,
 
   // Forms, figures, text and photos
-  `@hookform/resolvers big.js date-fns exifreader html-parse-stringify i18next intl-pluralrules
-   papaparse react-hook-form react-i18next zod`,
+  `@hookform/resolvers @sindresorhus/transliterate big.js date-fns date-fns-tz exifreader
+   html-parse-stringify i18next intl-pluralrules minisearch papaparse react-hook-form react-i18next zod`,
 
-  // Random ids, and the stand-ins for Node's modules that quick-crypto brings
-  `@craftzdog/react-native-buffer async-function async-generator-function available-typed-arrays
-   buffer call-bind call-bind-apply-helpers call-bound define-data-property dunder-proto
-   es-define-property es-errors es-object-atoms events for-each function-bind generator-function
-   get-intrinsic get-proto gopd has-property-descriptors has-symbols has-tostringtag hasown
-   ieee754 inherits is-arguments is-callable is-generator-function is-regex is-typed-array
-   math-intrinsics possible-typed-array-names process react-native-quick-base64
-   react-native-quick-crypto readable-stream safe-buffer safe-regex-test set-function-length
-   string_decoder util uuid which-typed-array`,
+  // Random ids, and the Buffer that quick-crypto brings
+  `@craftzdog/react-native-buffer ieee754 react-native-quick-base64 react-native-quick-crypto
+   safe-buffer uuid`,
 ].flatMap(group => group.split(/\s+/));
