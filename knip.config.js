@@ -30,7 +30,9 @@ module.exports = {
         'react-native-web',
       ],
     },
-    'apps/mobile': {entry: ['**/*.test.{ts,tsx}', 'ios/printWebsiteConfig.js']},
+    'apps/mobile': {
+      entry: ['**/*.test.{ts,tsx}', 'ios/printWebsiteConfig.js', 'jest/fixtures/*.ts'],
+    },
     'supabase/functions/_shared/rules': {entry: ['**/*.test.ts'], includeEntryExports: true},
   },
 };

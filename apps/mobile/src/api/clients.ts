@@ -35,6 +35,9 @@ export function createDataClient(accessToken: () => Promise<string | null>, send
   return createClient(SUPABASE_URL, SUPABASE_ANON_KEY, {accessToken, global: {fetch: send}});
 }
 
+/** A client whose requests carry no user's token. */
+export const createAnonymousClient = () => createDataClient(() => Promise.resolve(null));
+
 export type Client = ReturnType<typeof createDataClient>;
 
 function currentSession(): ReturnType<AuthClient['getSession']> {
