@@ -44,5 +44,8 @@ alter table public.groups
   add column is_searchable boolean not null
     generated always as (not is_hidden_by_staff and not fails_filter) stored;
 
+-- Filtering every stored name can take longer than a hosted project's default timeout.
+set statement_timeout = 0;
 update public.users set fails_filter = true where private.find_text_violation(display_name) is not null;
 update public.groups set name = name;
+reset statement_timeout;

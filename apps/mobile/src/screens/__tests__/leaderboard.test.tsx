@@ -31,6 +31,11 @@ const getLabel = ({props}) => props.accessibilityLabel ?? props['aria-label'];
 const getRowLabels = () =>
   screen.getAllByLabelText(/^(Rank|No rank)/).map(row => getLabel(row).replace(/\s/g, ' '));
 
+function getAvatarPaths(rowLabel) {
+  const [avatar] = screen.getByLabelText(rowLabel).findAllByType('RNSVGSvgView');
+  return avatar.findAllByType('RNSVGPath').map(path => path.props.d);
+}
+
 const isInScrollView = node =>
   node !== null && (node.type === 'RCTScrollView' || isInScrollView(node.parent));
 
@@ -65,12 +70,13 @@ describe('the board', () => {
     expect(getRowLabels()).toEqual(['No rank yet, 0 points: Maya (you)']);
   });
 
-  test('shows a row whose companion is unknown', async () => {
+  test('draws an unknown companion like a missing one', async () => {
     const board = buildLeaderboard({Ada: 50, Maya: 20});
     board.rows[0].companion = 'otter';
+    board.rows[1].companion = null;
     server.on('leaderboard', board);
     await launchApp({route: 'Leaderboard'});
-    expect(screen.getByLabelText(/Ada/).findAllByType('RNSVGSvgView').length).toBeGreaterThan(1);
+    expect(getAvatarPaths(/Ada/)).toEqual(getAvatarPaths(/Maya/));
   });
 
   test('tells a user whom staff removed why others cannot see them', async () => {
