@@ -2,7 +2,7 @@ import {type Language, type Profile, profileReply} from '@kelpling/rules';
 import {z} from 'zod/v3';
 import type {NewProfile} from '@/types/auth';
 import {callDatabase} from './calls';
-import {type Client, createDataClient} from './clients';
+import {type Client, createAnonymousClient} from './clients';
 
 export type ProfileChanges = Partial<
   Pick<
@@ -19,8 +19,6 @@ export type ProfileChanges = Partial<
 
 export const fetchProfile = (client: Client) =>
   callDatabase(client, 'my_profile', {}, profileReply.nullable());
-
-const createAnonymousClient = () => createDataClient(() => Promise.resolve(null));
 
 export const generateNickname = () =>
   callDatabase(createAnonymousClient(), 'generate_nickname', {}, z.string());

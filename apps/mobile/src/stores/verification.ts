@@ -59,7 +59,10 @@ export async function restoreVerification(clearVault: () => Promise<void>): Prom
   await clearVault();
 
   const {pending, password} = useVerification.getState();
-  if (!pending || Date.now() - pending.sentAt > MAX_AGE_MS) return clearVerification();
-  useVerification.setState({pending, password}, true);
-  adopt({language: pending.language});
+  if (pending && Date.now() - pending.sentAt <= MAX_AGE_MS) {
+    useVerification.setState({pending, password}, true);
+    adopt({language: pending.language});
+  } else {
+    clearVerification();
+  }
 }

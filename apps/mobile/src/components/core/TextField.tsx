@@ -49,7 +49,7 @@ export function TextField({
     if (!isFocused || !isTall) return undefined;
     const shown = Keyboard.addListener('keyboardDidShow', () => scrollTo(field.current));
     return () => shown.remove();
-  }, [isFocused, isTall, scrollTo]);
+  }, [isFocused, isTall, field, scrollTo]);
 
   return (
     <View ref={field} collapsable={false} style={styles.field}>
