@@ -105,3 +105,10 @@ test('a group whose stored description fails the filter is not found until it is
   await invoke(educator, 'save-group', {id, name, description: 'Our class'});
   expect(await rpc(educator, 'find_groups', {query: name})).toMatchObject([{id}]);
 });
+
+test('a stored description that fails the filter is withheld from a public group’s members', async () => {
+  const member = await makeUser();
+  const {id} = await makeGroup(educator, {visibility: 'public', members: [member]});
+  await storeUnfiltered('groups', id, 'description', PHONE_NUMBER);
+  expect(await rpc(member, 'my_groups')).toMatchObject([{id, description: ''}]);
+});
