@@ -49,16 +49,18 @@ begin
 
   return json_build_object(
     'rows', array(
-      select private.standing_json(
-        display_name, companion, user_ref, rank() over (order by points desc), points
-      )
+      select private.standing_json(display_name, companion, user_ref, rank, points)
+      -- The subquery computes each persona once, and lets the planner inline standing_json.
       from (
-        select user_id, points from private.scores
-        where week_start = week and points > 0 and user_id <> all (excluded_ids)
-        order by points desc, user_id
-        limit 50
-      ) leaders
-      join private.get_personas(viewer.id, 'public') using (user_id)
+        select *, rank() over (order by points desc)
+        from (
+          select user_id, points from private.scores
+          where week_start = week and points > 0 and user_id <> all (excluded_ids)
+          order by points desc, user_id
+          limit 50
+        ) leaders
+        join private.get_personas(viewer.id, 'public') using (user_id)
+      ) standings
       order by points desc, display_name, user_id
     ),
     'me', private.standing_json(viewer.display_name, viewer.companion, null, ahead + 1, own_points),
