@@ -79,12 +79,26 @@ describe('the list', () => {
     expect(screen.getByRole('heading', {name: /^Today/})).toHaveTextContent('Today');
   });
 
-  test('reveals a log that is on a later page', async () => {
-    server.data.logs = Array.from({length: 60}, (_, index) =>
-      buildLog({amount: index + 1, doneOn: getDay(Math.floor(index / 3))}),
-    );
-    await launchApp({route: 'MyActions', params: {revealedLogId: server.data.logs[54].id}});
-    expect(getListedAmounts()).toContain(55);
+  describe('with more than one page', () => {
+    beforeEach(async () => {
+      server.data.logs = Array.from({length: 60}, (_, index) =>
+        buildLog({amount: 1, doneOn: getDay(Math.floor(index / 3))}),
+      );
+      await launchApp({route: 'MyActions'});
+    });
+
+    test('mounts only the rows near the viewport', () => {
+      expect(getListedAmounts()).toContain(1);
+      expect(getListedAmounts().length).toBeLessThan(25);
+    });
+
+    test('after Done shows the new log, though its day is on a later page', async () => {
+      await navigate('LogAction', {actionTypeId: 'cycle', amount: 7, doneOn: getDay(19)});
+      await press('Log it');
+      await advanceTime(500);
+      await press('Done');
+      expect(getListedAmounts()).toContain(7);
+    });
   });
 
   test('requests no page again on coming back from a log', async () => {
