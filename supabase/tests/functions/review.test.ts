@@ -36,8 +36,12 @@ async function studentPoints() {
   return leaderboardReply.parse(board).me.points;
 }
 
-beforeEach(async () => {
+beforeAll(async () => {
   educator = await makeUser({role: 'educator'});
+});
+
+beforeEach(async () => {
+  await sql`delete from public.action_logs where user_id = ${student?.id ?? null}`;
   student = await makeUser({role: 'student', educator});
   log = await stored(
     await seedLog(student, {status: 'pending', note: 'To school', withPhoto: true}),

@@ -25,10 +25,14 @@ const handOver = (from, to, studentIds = [student.id]) =>
 const deleteStudent = (user, {id}, confirm = 'delete') =>
   callFunction(user, 'delete-student', {studentId: id, confirm});
 
-beforeEach(async () => {
+beforeAll(async () => {
   [educator, colleague] = await Promise.all([1, 2].map(() => makeUser({role: 'educator'})));
-  student = await makeUser({role: 'student', educator});
   staffRoom = await makeGroup(colleague, {visibility: 'public', members: [educator]});
+});
+
+beforeEach(async () => {
+  await sql`delete from public.student_links where educator_id in (${educator.id}, ${colleague.id})`;
+  student = await makeUser({role: 'student', educator});
 });
 
 describe('my_students', () => {
@@ -217,8 +221,8 @@ describe('private.link_students', () => {
   const linkStudents = (email, usernames) =>
     sql`select private.link_students(${email}, ${usernames}::text[])`;
 
-  test("links a deleted educator's student to another educator", async () => {
-    await invoke(educator, 'delete-account', {confirm: 'DELETE'});
+  test('links a student who has no educator', async () => {
+    await sql`delete from public.student_links where student_id = ${student.id}`;
 
     await linkStudents(colleague.email, [` ${student.username.toUpperCase()}`]);
 

@@ -69,7 +69,7 @@ beforeAll(async () => {
 });
 
 beforeEach(async () => {
-  group = await makeGroup(educator);
+  group = await makeGroup(educator, {visibility: 'public'});
 });
 
 afterEach(() => jest.restoreAllMocks());

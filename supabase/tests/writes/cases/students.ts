@@ -12,9 +12,15 @@ import {
 } from '../../support';
 import type {WriteCases} from '../types';
 
-/** An educator with one student, and a group that she shares with a colleague. */
+let educator, colleague;
+
+beforeAll(async () => {
+  [educator, colleague] = await Promise.all([1, 2].map(() => makeUser({role: 'educator'})));
+});
+
+/** A new student of the educator, and the only group that she shares with the colleague. */
 async function createSchool() {
-  const [educator, colleague] = await Promise.all([1, 2].map(() => makeUser({role: 'educator'})));
+  await sql`delete from public.groups where owner_id = ${educator.id}`;
   const student = await makeUser({role: 'student', educator});
   const group = await makeGroup(educator, {visibility: 'public', members: [colleague]});
   const log = await rpc(student, 'my_log', {log_id: await seedLog(student)});

@@ -1,5 +1,5 @@
 import {foldText, usernameField} from '@kelpling/rules';
-import {getFilledCells, isTrueOfMost, type Line} from './lines';
+import {isTrueOfMost, type Line} from './lines';
 
 /** The index of a field that the list does not have. */
 export const NO_COLUMN = -1;
@@ -38,18 +38,19 @@ export function isLikeName(cell: string): boolean {
   return /\p{L}/u.test(cell) && !/[\d@:=<>*]/.test(cell);
 }
 
-function isTitleLine(line: Line): boolean {
-  return getFilledCells(line)
+function countTitles({cells}: Line): number {
+  return cells
     .map(normalizeTitle)
-    .some(title => Object.values(TITLES).some(pattern => pattern.test(title)));
+    .filter(title => Object.values(TITLES).some(pattern => pattern.test(title))).length;
 }
 
-/** Only near the top: further down, "Child" or "Last" is a surname. */
+/** The line with the most titles, near the top: further down, "Child" or "Last" is a surname. */
 export function findTitleLine(lines: Line[]): Line | undefined {
-  return lines.slice(0, MAX_CAPTION_LINES + 1).find(isTitleLine);
+  const titleCounts = lines.slice(0, MAX_CAPTION_LINES + 1).map(countTitles);
+  return lines[titleCounts.indexOf(Math.max(1, ...titleCounts))];
 }
 
-function suggestByTitles(titleLine: Line, lines: Line[]) {
+function suggestByTitles(titleLine: Line, lines: Line[]): Columns {
   const titles = titleLine.cells.map(normalizeTitle);
   const findColumn = (...patterns: RegExp[]) =>
     patterns
@@ -60,19 +61,21 @@ function suggestByTitles(titleLine: Line, lines: Line[]) {
   const firstName = findColumn(TITLES.firstName, TITLES.name, TITLES.person);
   const lastName = findColumn(TITLES.lastName, TITLES.name, TITLES.person);
   const username = findColumn(TITLES.username);
+  const isLastNameFirst = /^(noms? prenom|apellidos? nombre)/.test(titles[lastName] ?? '');
 
   // An unquoted "Andersen, Søren" is two cells under one title, and shifts the later columns.
   const isNameSplit =
     firstName === lastName && isTrueOfMost(lines, line => Boolean(line.cells[titles.length]));
-  if (!isNameSplit) return {firstName, lastName, username};
+  if (!isNameSplit) return {firstName, lastName, username, isLastNameFirst};
   return {
     firstName: lastName + 1,
     lastName,
     username: username > lastName ? username + 1 : username,
+    isLastNameFirst,
   };
 }
 
-function suggestByContent(lines: Line[]) {
+function suggestByContent(lines: Line[]): Columns {
   const indexes = getColumnIndexes(lines);
   const getColumn = (index: number) => lines.flatMap(({cells}) => cells[index] || []);
   const filterColumns = (predicate: (cell: string) => boolean) =>
@@ -86,7 +89,7 @@ function suggestByContent(lines: Line[]) {
   const [lastName = 0, firstName = lastName] = nameColumns.filter(
     index => index !== username && getColumn(index).length * 2 > lines.length,
   );
-  return {firstName, lastName, username};
+  return {firstName, lastName, username, isLastNameFirst: false};
 }
 
 /** The indexes of the columns that hold any value. */
@@ -100,6 +103,5 @@ export function suggestColumns(lines: Line[]): Columns {
   const titleLine = findTitleLine(lines);
   const dataLines = lines.filter(line => line.number > (titleLine?.number ?? 0));
   const titled = titleLine && suggestByTitles(titleLine, dataLines);
-  const indexes = titled && titled.firstName !== NO_COLUMN ? titled : suggestByContent(dataLines);
-  return {...indexes, isLastNameFirst: false};
+  return titled && titled.firstName !== NO_COLUMN ? titled : suggestByContent(dataLines);
 }
