@@ -60,7 +60,7 @@ describe('sending the outbox of release 1.0.0', () => {
 
   beforeEach(async () => {
     ({user, phone, entries, photoBase64} = await startReleasedPhone(healthy));
-    await until(() => phone.entries.every(entry => entry.kind !== 'log' || entry.refusal));
+    await until(() => phone.entries.every(entry => entry.logId === findRefusedLog().logId));
   });
 
   test('the waiting log is stored with its note', async () => {
@@ -82,6 +82,10 @@ describe('sending the outbox of release 1.0.0', () => {
   test('the refused log keeps its reason and is not sent', async () => {
     expect(findRefusedLog().refusal).toEqual({code: 'over_daily_limit', details: {remaining: 3}});
     expect(await fetchLog(entry => entry.refusal)).toBeNull();
+  });
+
+  test('the deferred answer no longer waits for the refused log', async () => {
+    expect(await fetchLog(entry => entry.isDeferred)).toMatchObject({bonusPoints: 10});
   });
 
   test('every answer to an active question is stored once the refused log is corrected', async () => {
