@@ -149,6 +149,10 @@ describe('after upgrading a database from 1.0.0', () => {
     expect(profile).toMatchObject({theme: 'dark', nameFailsFilter: true});
   });
 
+  test('a description that holds an email address is withheld from members', async () => {
+    expect(await readAs('child', 'my_groups()')).toMatchObject([{description: ''}]);
+  });
+
   test('a log on a day over the shared meal limit can have its note edited', async () => {
     const log = await database.evaluateAs(
       'child',
