@@ -11,6 +11,7 @@ export const typography = {
   figure: {fontFamily: EXTRA_BOLD, fontSize: 28, lineHeight: 34},
   heading: {fontFamily: BOLD, fontSize: 17, lineHeight: 22},
   lead: {fontFamily: BOLD, fontSize: 17, lineHeight: 22},
+  code: {fontFamily: BOLD, fontSize: 17, lineHeight: 22},
   button: {fontFamily: EXTRA_BOLD, fontSize: 16, lineHeight: 22},
   label: {fontFamily: BOLD, fontSize: 15, lineHeight: 20},
   body: {fontFamily: MEDIUM, fontSize: 15, lineHeight: 20},
@@ -26,6 +27,8 @@ export const maxTextScale: Partial<Record<TextVariant, number>> = {
   hero: 1.25,
   title: 1.5,
   figure: 1.5,
+  // An invite code or a password is copied by hand, so it must stay on one line.
+  code: 1.5,
 };
 
 /** The most that text grows where it never scrolls away, so that it leaves room for the page. */

@@ -8,6 +8,8 @@ import {Tappable} from './Tappable';
 
 /** With less room than this for the texts, what trails them moves below. */
 const NARROWEST_TEXTS = 104;
+/** In a narrower window, divided by the font scale, long words need the chevron's width. */
+const MIN_WIDTH_FOR_CHEVRON = 180;
 
 interface ListRowProps {
   title: string;
@@ -29,7 +31,7 @@ export function ListRow({
   onPress,
   children,
 }: ListRowProps) {
-  const {fontScale} = useWindowDimensions();
+  const {fontScale, width} = useWindowDimensions();
   const content = (
     <>
       {leading}
@@ -54,7 +56,7 @@ export function ListRow({
   return (
     <Tappable feel="row" onPress={onPress} style={styles.row}>
       {content}
-      <Icon icon={ChevronRight} tone="muted" />
+      {width / fontScale >= MIN_WIDTH_FOR_CHEVRON && <Icon icon={ChevronRight} tone="muted" />}
     </Tappable>
   );
 }

@@ -55,7 +55,7 @@ function SharedCode(invite: SharedInvite) {
     <ShareBox
       label={t(`groups.invite.${invite.kind}.share`)}
       message={buildInviteMessage(t, invite)}>
-      <AppText variant="lead" centered selectable style={styles.code}>
+      <AppText variant="code" centered selectable style={styles.code}>
         {invite.code}
       </AppText>
     </ShareBox>
