@@ -8,7 +8,7 @@ import {
 } from '@kelpling/rules';
 import {z} from 'zod/v3';
 import {callDatabase, callFunction} from './calls';
-import {type Client, createDataClient} from './clients';
+import {type Client, createAnonymousClient} from './clients';
 
 export const fetchDeletionPreview = (client: Client) =>
   callDatabase(client, 'deletion_preview', {}, deletionPreviewReply);
@@ -24,7 +24,7 @@ export const fetchExportedFile = (client: Client, request: ExportDataRequest) =>
 
 /** Sends no token, because none of these users has a session on this device. */
 export function fetchAccountExistence(accountIds: string[]) {
-  const anonymousClient = createDataClient(() => Promise.resolve(null));
+  const anonymousClient = createAnonymousClient();
   return callDatabase(
     anonymousClient,
     'accounts_exist',
