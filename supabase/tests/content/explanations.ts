@@ -17,5 +17,14 @@ export function explanationsIn(text: string): string[] {
   const plain = text.replace(ESCAPE, (_, long, short) =>
     String.fromCharCode(parseInt(long ?? short, 16)),
   );
-  return EXPLANATIONS.filter(explanation => plain.includes(explanation));
+  // Searching a whole bundle is slow, so it is skipped if one of the inner words is absent.
+  const words = new Set(plain.split(' '));
+  const hasInnerWords = (explanation: string) =>
+    explanation
+      .split(' ')
+      .slice(1, -1)
+      .every(word => words.has(word));
+  return EXPLANATIONS.filter(
+    explanation => hasInnerWords(explanation) && plain.includes(explanation),
+  );
 }

@@ -1,7 +1,7 @@
 import {randomBytes} from 'node:crypto';
 import {type Companion, type Role, studentEmail} from '@kelpling/rules';
 import type {SupabaseClient} from '@supabase/supabase-js';
-import {admin, newClient, sql} from './project';
+import {newClient, sql} from './project';
 
 export interface TestAccount {
   id: string;
@@ -37,11 +37,31 @@ export function uniqueWord(): string {
   return Array.from(randomBytes(12), byte => 'bdghjlmnpqrstvwz'.charAt(byte % 16)).join('');
 }
 
+/** Inserts Auth's rows as a seed file would. Auth's own bcrypt cost adds minutes to the tests. */
+async function insertAuthUser(email: string, password: string): Promise<void> {
+  await sql`
+    with account as (
+      insert into auth.users (
+        id, instance_id, aud, role, email, encrypted_password, email_confirmed_at,
+        raw_app_meta_data, raw_user_meta_data, created_at, updated_at,
+        confirmation_token, recovery_token, email_change, email_change_token_new
+      ) values (
+        gen_random_uuid(), '00000000-0000-0000-0000-000000000000', 'authenticated', 'authenticated',
+        ${email}, extensions.crypt(${password}, extensions.gen_salt('bf', 5)), now(),
+        '{"provider": "email", "providers": ["email"]}', '{}', now(), now(),
+        '', '', '', ''
+      )
+      returning id, email
+    )
+    insert into auth.identities (user_id, provider, provider_id, identity_data, created_at, updated_at)
+    select id, 'email', id::text, jsonb_build_object('sub', id, 'email', email), now(), now()
+    from account`;
+}
+
 /** A confirmed, signed-in account with no profile, as the website makes them. */
 export async function makeAccount(options: AccountOptions = {}): Promise<TestAccount> {
   const {email = `${uniqueWord()}@example.com`, password = uniqueWord()} = options;
-  const created = await admin.auth.admin.createUser({email, password, email_confirm: true});
-  if (created.error) throw created.error;
+  await insertAuthUser(email.toLowerCase(), password);
 
   const client = newClient();
   const {data, error} = await client.auth.signInWithPassword({email, password});
