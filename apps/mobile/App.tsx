@@ -7,11 +7,11 @@ import {LocalDatabaseProvider} from '@/lib/database/realm';
 import {watchDevice} from '@/lib/deviceSignals';
 import {deletePickerFiles} from '@/lib/pickerFiles';
 import {SessionGate} from '@/navigation/SessionGate';
+import {reportAppFault, watchCrashes} from '@/queries/crashes';
 import CrashScreen from '@/screens/CrashScreen';
 import {followLinks} from '@/stores/invite';
 import {followLanguage} from '@/stores/language';
 import {followDistanceUnit, followTheme, usePreferences} from '@/stores/preferences';
-import {reportAppFault, watchCrashes} from '@/sync/crashes';
 import {ThemeProvider} from '@/theme';
 
 watchCrashes();

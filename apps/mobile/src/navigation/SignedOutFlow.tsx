@@ -2,6 +2,7 @@ import type {InitialState, NavigationState} from '@react-navigation/native';
 import {QueryClientProvider} from '@tanstack/react-query';
 import {useState} from 'react';
 import {createQueryClient} from '@/queries/cache/queryClient';
+import {reportAppFault} from '@/queries/crashes';
 import {abandonVerification} from '@/queries/verification';
 import CreateAccountScreen from '@/screens/CreateAccountScreen';
 import EnterCodeScreen from '@/screens/EnterCodeScreen';
@@ -10,7 +11,6 @@ import NewPasswordScreen from '@/screens/NewPasswordScreen';
 import PrivacyScreen from '@/screens/PrivacyScreen';
 import RequestCodeScreen from '@/screens/RequestCodeScreen';
 import SignInScreen from '@/screens/SignInScreen';
-import {reportAppFault} from '@/sync/crashes';
 import {useVerification} from '@/stores/verification';
 import {Flow, Stack} from './Flow';
 

@@ -1,11 +1,11 @@
 import {createUserClient} from '@/api/clients';
 import type {LocalDatabase} from '@/lib/database/types';
 import type {Account} from '@/stores/session';
-import {reportAppFault} from '@/sync/crashes';
 import {openOutbox} from '@/sync/outbox';
 import type {Failure, FailureCode} from '@/types/failure';
 import {createQueryClient} from './cache/queryClient';
 import {connectQueryStorage} from './cache/storage';
+import {reportAppFault} from './crashes';
 import {handleOutboxResult} from './outboxResults';
 import {invalidateProfile} from './profile/cache';
 import {STORED_QUERIES} from './storedQueries';

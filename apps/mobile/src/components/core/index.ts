@@ -4,7 +4,6 @@ export {BareInput} from './BareInput';
 export {Button} from './Button';
 export {Card} from './Card';
 export {CategoryTile} from './CategoryTile';
-export {Chip, CHIP_MARGIN} from './Chip';
 export {ChipGroup} from './ChipGroup';
 export {ChoiceRow} from './ChoiceRow';
 export {CompanionAvatar} from './companions/CompanionAvatar';

@@ -52,4 +52,3 @@ export const catalogueReply = z.object({
   actionTypes: createRowsSchema(actionTypeReply),
   questions: createRowsSchema(bonusQuestionReply),
 });
-export type Catalogue = z.infer<typeof catalogueReply>;
