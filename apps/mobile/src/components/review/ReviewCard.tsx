@@ -50,7 +50,7 @@ export function ReviewCard(props: ReviewCardProps) {
         <ListRow
           leading={<CategoryTile actionType={actionType} />}
           title={action}
-          subtitle={`${amount} · ${points} · ${kg} ${t('common.co2')}`}
+          subtitle={`${amount} · ${t('actions.figures', {points, kg})}`}
         />
       </View>
       {photoKey ? (

@@ -71,7 +71,7 @@ function Credential({label, value}: {label: string; value: string}) {
       <AppText variant="caption" tone="muted">
         {label}
       </AppText>
-      <AppText variant="lead" tone="accent" selectable>
+      <AppText variant="code" tone="accent" selectable>
         {value}
       </AppText>
     </View>
