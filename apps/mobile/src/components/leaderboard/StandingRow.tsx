@@ -1,7 +1,7 @@
 import type {Standing} from '@kelpling/rules';
 import {memo} from 'react';
 import {useTranslation} from 'react-i18next';
-import {View} from 'react-native';
+import {useWindowDimensions, View} from 'react-native';
 import {AppText, CompanionAvatar, ListRow} from '@/components/core';
 import {UserRowCard} from '@/components/safety/UserRowCard';
 import {useFormat} from '@/i18n';
@@ -18,6 +18,8 @@ export const StandingRow = memo(function StandingRow({standing, onSelect}: Stand
   const {t} = useTranslation();
   const format = useFormat();
   const styles = useStyles();
+  // With large text, the name and the points need the avatar's width.
+  const hasAvatar = useWindowDimensions().fontScale <= PINNED_TEXT_SCALE;
   const {displayName, isMe} = standing;
   const name = isMe ? t('leaderboard.you', {name: displayName}) : displayName;
   const isRanked = standing.points > 0;
@@ -41,7 +43,7 @@ export const StandingRow = memo(function StandingRow({standing, onSelect}: Stand
                 {rank}
               </AppText>
             </View>
-            <CompanionAvatar companion={standing.companion} />
+            {hasAvatar && <CompanionAvatar companion={standing.companion} />}
           </>
         }
         title={name}

@@ -39,6 +39,6 @@ export function UserRowCard({label, highlighted, onPress, children}: UserRowCard
 }
 
 const styles = StyleSheet.create({
-  card: {paddingEnd: space.xl},
+  card: {paddingEnd: space.xl + space.xs},
   icon: {position: 'absolute', top: 0, bottom: 0, end: space.xs, justifyContent: 'center'},
 });
