@@ -47,8 +47,8 @@ from (values
     rapist, retard, retarded, sex, sexy, shemale, sh it, shite, shitty, sieg heil, slut, slutty,
     spastic, spic, suck dick, suck my, sucks, tits, titties, tosser, towel head, tranny, twat,
     vagina, vulva, wank, wanker, wanking, wetback, white power, whore'),
-  ('exception', 'blue tits, de cock, dildora, great tits, pussy cat, pussy willow, scunthorpe,
-    single sex, snigger'),
+  ('exception', 'assess, blue tits, de cock, dildora, footed boobies, great tits, oilseed rape,
+    pussy cat, pussy willow, rape seed, scunthorpe, shiite, single sex, snigger'),
   -- French
   ('substring', 'branlette, branleur, branleuse, connard, connasse, emmerd, encule, enfoire,
     pouffiasse, putain, salopard'),
@@ -57,8 +57,9 @@ from (values
     nique ta mere, ntm, pede, petasse, petit con, pute, salaud, sale arabe, sale con, sale conne,
     sale juif, sale negre, sale noir, salope, sexe, suce, ta bite, ta chatte, ta gueule, tapette,
     trou du cul, un con, une conne'),
-  ('exception', 'bitche, cul de sac, de retard, di pede, du retard, en retard, le retard,
-    les retards, sans retard, un retard'),
+  ('exception', 'aucun retard, bitche, carottes rapees, cul de sac, de retard, des retards, di pede,
+    du retard, en retard, fromage rape, le retard, les retards, sans retard, suce sur erdre,
+    ton retard, tout retard, un retard'),
   -- Spanish
   ('substring', 'chupapolla, gilipolla, hijaputa, hijoputa, hijueputa, jilipolla, lameculo, malparid,
     mariconazo, mierda, pendeja, pendejo, soplapolla'),

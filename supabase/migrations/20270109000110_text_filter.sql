@@ -15,17 +15,20 @@ create function private.has_phone_number(folded text) returns boolean
 language plpgsql immutable set search_path = '' as $$
 declare
   year constant text := '(?:19|20)\d\d';
-  harmless_numbers constant text := concat_ws('|',
+  non_phone_numbers constant text := concat_ws('|',
     year || '[ /]+' || year,
     '\d\d?[ ./]\d\d?[ ./]' || year,
     year || '[ ./]\d\d?[ ./]\d\d?',
+    '(?<!/)[0-3]?\d/[0-3]?\d(?:/\d\d)?(?!/)', -- 08/01/27
     '\d\d?\.\d\d \d\d?\.\d\d', -- 15.30-16.30
+    '(?<!\d )[01]\d[0-5][05] [01]\d[0-5][05]', -- 1530-1630
+    '9[ /]10[ /]11', -- Grades 9-10-11-12
     '[1-9]\d{0,2}(?:[ .]?\d00)(?:[ .]?000)+' -- 1 500 000
   );
   digit constant text := '(?:\d[ ./()_]{0,3})';
   remainder text := regexp_replace(
     translate(folded, '٠١٢٣٤٥٦٧٨٩۰۱۲۳۴۵۶۷۸۹०१२३४५६७८९', repeat('0123456789', 3)),
-    '(?<!\d)(?:' || harmless_numbers || ')(?!\d)', '#', 'g'
+    '(?<!\d)(?:' || non_phone_numbers || ')(?!\d)', '#', 'g'
   );
 begin
   -- Seven digits make a local number, unless four of them are a year: "Room 101 2027".
@@ -40,15 +43,15 @@ create function private.decode_words(visible_text text) returns text
 language plpgsql immutable set search_path = '' as $$
 declare
   -- Separators between single characters, as in "w.o.r.d".
-  spelling_gaps constant text := '(?<=(?:^|[^[:alnum:]''*@$!])[[:alnum:]])[ ._/+]+'
+  letter_separators constant text := '(?<=(?:^|[^[:alnum:]''*@$!])[[:alnum:]])[ ._/+]+'
     '(?=[[:alnum:]](?![[:alnum:]*@$]))';
   -- "4SS" and "A55" name a class or a room.
-  codes constant text := '\m(?:\d+[a-z]{0,2}|[a-z]\d+)\M|\d{3,}';
-  decorations constant text := '(?<![[:alnum:]*!])[*!]+|[*!]+(?![[:alnum:]*!])';
+  class_codes constant text := '\m(?:\d+[a-z]{0,2}|[a-z]\d+)\M|\d{3,}';
+  outer_symbols constant text := '(?<![[:alnum:]*!])[*!]+|[*!]+(?![[:alnum:]*!])';
   words text := private.fold_text(replace(lower(visible_text), 'ñ', 'ny'));
 begin
-  words := regexp_replace(words, spelling_gaps, '', 'g');
-  words := regexp_replace(words, codes || '|' || decorations, ' ', 'g');
+  words := regexp_replace(words, letter_separators, '', 'g');
+  words := regexp_replace(words, class_codes || '|' || outer_symbols, ' ', 'g');
   return concat_ws(' | ',
     regexp_replace(words, '[^[:alpha:]]+', ' ', 'g'),
     regexp_replace(
@@ -86,8 +89,8 @@ begin
 end;
 $$;
 
--- One of TEXT_VIOLATIONS in @kelpling/rules, or null if other users may see `typed`.
-create function private.find_text_violation(typed text) returns text
+-- One of TEXT_VIOLATIONS in @kelpling/rules, or null if other users may see `raw_text`.
+create function private.find_text_violation(raw_text text) returns text
 language plpgsql stable set search_path = '' as $$
 declare
   -- Control characters and Unicode's default-ignorable code points.
@@ -95,11 +98,11 @@ declare
     '\u17b4\u17b5\u180b-\u180f\u200b-\u200f\u202a-\u202e\u2060-\u206f\u3164\ufe00-\ufe0f\ufeff\uffa0'
     '\ufff0-\ufffc\U0001bca0-\U0001bca3\U0001d173-\U0001d17a\U000e0000-\U000e0fff]';
   marks constant text := private.get_combining_mark_ranges();
-  visible_text text := regexp_replace(left(typed, private.get_raw_text_max()), ignorable, '', 'g');
+  visible_text text := regexp_replace(left(raw_text, private.get_raw_text_max()), ignorable, '', 'g');
   folded text := private.fold_text(visible_text);
 begin
   return case
-    when typed = '' then null
+    when raw_text = '' then null
     when visible_text !~ ('[^\s\u00a0\u2800\U0001d159' || marks || ']') then 'invisible'
     -- A Burmese or Tibetan syllable can carry five marks; a composed Latin letter never three.
     when visible_text ~ ('[\u0300-\u036f]{3}|[' || marks || ']{6}') then 'stacked_marks'
@@ -111,10 +114,10 @@ begin
 end;
 $$;
 
-create function private.require_allowed_text(typed text, error_code text) returns void
+create function private.require_allowed_text(raw_text text, error_code text) returns void
 language plpgsql stable set search_path = '' as $$
 declare
-  violation text := private.find_text_violation(typed);
+  violation text := private.find_text_violation(raw_text);
 begin
   if violation is not null then
     perform private.refuse(error_code, jsonb_build_object('violation', violation));

@@ -16,7 +16,7 @@ select is(pg_temp.find_mismatches('email_address', array[
 select is(pg_temp.find_mismatches('phone_number', array[
   'Mia 07700 900123', '06.12.34.56.78', '06 12 34 56 78', '+34 612 345 678', '(202) 555-0143',
   'call 555-0143', '202 555 2019', 'Mia０６１２３４５６７８', '٠٦١٢٣٤٥٦٧٨', '0 6 1 2 3 4 5 6 7 8',
-  U&'0612\200b345\200d678'
+  U&'0612\200b345\200d678', '06/12/34/56/78', '020 1530 1630'
 ]), '{}', 'phone numbers are refused');
 
 select is(pg_temp.find_mismatches('web_address', array[
@@ -54,7 +54,9 @@ select is(pg_temp.find_mismatches(null, array[
   'น้ำผึ้ง', 'กิตติ์', 'कृष्णा सिंह', 'Nguyễn Thị Hường', U&'Nguye\0302\0303n', 'ကျော်ဇော', 'བསྒྲུབས', 'مُحَمَّد',
   'שָׁלוֹם', '李明', 'Наташа', 'Σοφία', '김민준', '🐙🐢', '👩‍🔬 ❤️', '1️⃣ 🇫🇷', ':-)',
   'Mia 2012', 'Class 5 2026-2027', '6B 2026/27', 'Year 4SS', 'Room 455', 'Room 101 2027',
-  'Beach day on 08/01/2027, 15.30-16.30', 'Goal: 1 000 000 points by 2027-06-30'
+  'Beach day on 08/01/2027, 15.30-16.30', 'Goal: 1 000 000 points by 2027-06-30',
+  '08/01/27 15:30', '08/01/27 - 12/03/27', '08/01-12/03', 'Meets 1530-1630', 'Grades 9-10-11-12',
+  'Years 7/8/9/10/11', 'We assess our waste', 'Aucun retard', 'Carottes râpées', 'Sucé-sur-Erdre'
 ]), '{}', 'real names, places, other scripts, emoji, years and dates pass');
 
 select * from finish();
