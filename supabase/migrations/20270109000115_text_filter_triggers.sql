@@ -1,5 +1,5 @@
 -- New text that fails the filter is refused. Stored text that fails is only flagged, so it blocks
--- no other change and reads never run the filter. Assigning a column to itself refreshes its flag.
+-- no other change. Assigning a column to itself refreshes its flag.
 alter table public.users add column fails_filter boolean not null default false;
 alter table public.groups add column fails_filter boolean not null default false;
 

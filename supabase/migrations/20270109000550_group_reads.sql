@@ -1,14 +1,32 @@
+-- Whether `viewer_id` receives the group's stored text that fails the filter. Anyone can join a
+-- public group, so its members do not.
+create function private.can_view_filtered_text(target public.groups, viewer_id uuid) returns boolean
+language sql stable set search_path = '' as $$
+  select target.owner_id = viewer_id
+    or (target.visibility = 'private' and private.is_member(target.id, viewer_id));
+$$;
+
+-- A withheld name is replaced by an alias that reads the same in every language.
+create function private.get_visible_group_name(target public.groups, viewer_id uuid) returns text
+language plpgsql stable set search_path = '' as $$
+begin
+  return case
+    when not target.fails_filter or private.can_view_filtered_text(target, viewer_id) then target.name
+    when private.find_text_violation(target.name) is null then target.name
+    else 'Kelpling ' || upper(left(target.id::text, 4))
+  end;
+end;
+$$;
+
 -- A group as one caller may see it. Outsiders get its name, description, visibility and size.
 create or replace function private.group_json(target public.groups, viewer_id uuid) returns jsonb
 language sql stable set search_path = '' as $$
   select jsonb_build_object(
     'id', target.id,
-    'name', target.name,
-    -- Anyone can join a public group, so its members count as outsiders here.
+    'name', private.get_visible_group_name(target, viewer_id),
     'description', case
-      when not target.fails_filter or own.role = 'owner' then target.description
-      when own.role = 'member' and target.visibility = 'private' then target.description
-      else ''
+      when target.fails_filter and not private.can_view_filtered_text(target, viewer_id) then ''
+      else target.description
     end,
     'visibility', target.visibility,
     'updatedAt', target.updated_at,

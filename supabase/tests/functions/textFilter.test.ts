@@ -112,3 +112,12 @@ test('a stored description that fails the filter is withheld from a public group
   await storeUnfiltered('groups', id, 'description', PHONE_NUMBER);
   expect(await rpc(member, 'my_groups')).toMatchObject([{id, description: ''}]);
 });
+
+test('a stored group name that fails the filter shows to an invitee as an alias', async () => {
+  const {id, inviteCode: code} = await makeGroup(educator);
+  await storeUnfiltered('groups', id, 'name', PHONE_NUMBER);
+  const fetchName = async viewer => (await rpc(viewer, 'preview_invite', {code})).group.name;
+
+  expect(await fetchName(await makeUser())).toMatch(/^Kelpling [\dA-F]{4}$/);
+  expect(await fetchName(educator)).toBe(PHONE_NUMBER);
+});
