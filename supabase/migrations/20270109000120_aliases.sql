@@ -116,7 +116,7 @@ begin
 end;
 $$;
 
--- The gate of a write that names another user. Returns that user's id.
+-- Authorizes a write that targets `user_ref`, and returns the target's id.
 create function private.lock_caller_and_target(user_ref text) returns uuid
 language plpgsql set search_path = '' as $$
 declare

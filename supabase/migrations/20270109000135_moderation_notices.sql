@@ -2,7 +2,7 @@ create type public.notice_kind as enum (
   'name_reset', 'removed_from_boards', 'restored_to_boards', 'group_hidden', 'group_restored'
 );
 
--- What staff did to a user or their group. It travels with the profile until it is acknowledged.
+-- What staff did to a user or their group. `my_profile` returns it until it is acknowledged.
 create table public.moderation_notices (
   id uuid primary key default gen_random_uuid(),
   user_id uuid not null references public.users on delete cascade,

@@ -1,4 +1,4 @@
--- The gate of every call that is for staff. Returns the caller's id.
+-- Refuses unless the caller is a reviewer. Returns the caller's id.
 create function private.require_staff() returns uuid
 language plpgsql stable set search_path = '' as $$
 declare
