@@ -54,6 +54,14 @@ describe('a class of 30', () => {
     ['Nom Prénom', (first, last) => `${last} ${first}`],
     ['Students\nFirst name,Surname', (first, last) => `${first},${last}`],
     ['Élèves', (first, last) => `${last.toUpperCase()} ${first}`],
+    ['Nom élève;Nom d’usage élève;Prénom élève', (first, last) => `${last};;${first}`],
+    ['Nombre alumno;Apellidos alumno', (first, last) => `${first};${last}`],
+    ['Surname Forename\tGender', (first, last) => `${last} ${first}\tFemale`],
+    ['LastFirst\tGender', (first, last) => `${last}, ${first}\tFemale`],
+    ['Name (Last, First)', (first, last) => `${last}, ${first}`],
+    ['Child’s name', (first, last) => `${first} ${last}`],
+    ['Last name,Preferred first name,First name', (first, last) => `${last},,${first}`],
+    ['', (first, last) => `${first} ${last}\tF`],
     ['', (first, last) => `${last}, ${first}`],
     ['', (first, last, index) => `${index + 1}. ${first} ${last}`],
   ])('under the titles %j gives 30 first names', (titles, formatLine) => {
@@ -151,6 +159,15 @@ test('a display name has as much of the surname as tells two pupils apart', () =
     'Ada',
   ]);
 });
+
+test.each(['Apellido paterno;Apellido materno', 'Apellido1;Apellido2', '1er apellido;2º apellido'])(
+  'the first surname of %j tells namesakes apart',
+  titles => {
+    const text = `${titles};Nombre(s)\nGarcía;Paz;María\nSoto;Paz;María`;
+
+    expect(getTickedNames(text)).toEqual(['María G.', 'María S.']);
+  },
+);
 
 describe('a pupil who is already in the class', () => {
   const emma = {displayName: 'Emma', username: 'emmabrown1234'};

@@ -14,19 +14,24 @@ export interface Columns extends Record<(typeof FIELDS)[number], number> {
 
 const MAX_CAPTION_LINES = 8;
 
-/** Column titles in English, French and Spanish, without their `TITLE_FILLERS`. */
+/** Column titles in English, French and Spanish, as `normalizeTitle` returns them. */
 const TITLES = {
-  firstName: /^((first|given|fore) ?name|first|prenom)s?$/,
-  lastName: /^((last|family|sur) ?name|last|nom de famille|(primer )?apellido)s?( 1)?$/,
-  name: /^((full ?|display ?)?names?|(prenom )?noms?( prenoms?| complet| affiche)?|(apellidos? )?nombres?( apellidos?| completo| visible)?)$/,
-  person: /^(student|pupil|child|eleve|alumn[oa]|estudiante|nick ?name|surnom|pseudo|apodo)s?$/,
-  username: /^(user ?(name|id)?|login|identifiant|(nom d')?utilisateur|(nombre de )?usuario)s?$/,
+  firstName: /^(first|given|fore|prenoms?)(names?)?$/,
+  lastName: /^(name)?(last|family|sur|nomfamille|apellidos?)(names?)?$/,
+  name: /^(full|display)?(name|nom|nombre)s?(completo?|affiche|visible)?$/,
+  firstThenLast: /^(first|fore|prenom|nombre)(name|s)?(last|sur|nom|apellido)(name|s)?$/,
+  lastThenFirst: /^(last|sur|nom|apellido)(name|s)?(first|fore|prenom|nombre)(name|s)?$/,
+  person: /^(student|pupil|child|eleve|alumn(o|a|ado)|estudiante|nickname|surnom|pseudo|apodo)s?$/,
+  username: /^(user(name|id)?|login|identifiant|(nom)?utilisateur|(nombre)?usuario)s?$/,
 };
+const FULL_NAME_TITLES = [TITLES.firstThenLast, TITLES.lastThenFirst, TITLES.name, TITLES.person];
 const TITLE_FILLERS =
-  /^(student|pupil|legal|preferred)('s)? ?(?=\w{4})| (de l'eleve|del (alumno|estudiante))$| (et|y)(?= )/g;
+  /\b(student|pupil|child|eleve|alumn[oa]|estudiante|legal|preferred|usage|usuel|naissance|paterno|primer|1er|of|and|del?|et|[dlsy])\b|1$/g;
 
+/** "Prénom(s) de l’élève" becomes "prenom". A title made only of fillers, such as "Élève", is kept. */
 function normalizeTitle(cell: string): string {
-  return foldText(cell.replace(/\(\w+\)|\/as?\b|[_:*,/-]/gi, ' ')).replace(TITLE_FILLERS, '');
+  const title = foldText(cell.replace(/\([^)]*\)|\/as?\b|[_:*,/()'’-]/gi, ' '));
+  return title.replace(TITLE_FILLERS, '').replace(/ /g, '') || title;
 }
 
 /** "Martin" is a valid username too, but is more likely a name. */
@@ -36,6 +41,10 @@ function isLikeUsername(cell: string): boolean {
 
 export function isLikeName(cell: string): boolean {
   return /\p{L}/u.test(cell) && !/[\d@:=<>*]/.test(cell);
+}
+
+function isMostlyFilled(lines: Line[], columnIndex: number): boolean {
+  return isTrueOfMost(lines, ({cells}) => Boolean(cells[columnIndex]));
 }
 
 function countTitles({cells}: Line): number {
@@ -52,20 +61,21 @@ export function findTitleLine(lines: Line[]): Line | undefined {
 
 function suggestByTitles(titleLine: Line, lines: Line[]): Columns {
   const titles = titleLine.cells.map(normalizeTitle);
-  const findColumn = (...patterns: RegExp[]) =>
-    patterns
-      .map(pattern => titles.findIndex(title => pattern.test(title)))
+  // An optional column, such as "Preferred first name", is empty for most pupils.
+  const filledTitles = titles.map((title, index) => (isMostlyFilled(lines, index) ? title : ''));
+  const findNameColumn = (ownPattern: RegExp) =>
+    [ownPattern, ...FULL_NAME_TITLES]
+      .map(pattern => filledTitles.findIndex(title => pattern.test(title)))
       .find(index => index !== NO_COLUMN) ?? NO_COLUMN;
 
   // "Nom" beside "Prénom" is the last name, and "Nombre" beside "Apellidos" is the first.
-  const firstName = findColumn(TITLES.firstName, TITLES.name, TITLES.person);
-  const lastName = findColumn(TITLES.lastName, TITLES.name, TITLES.person);
-  const username = findColumn(TITLES.username);
-  const isLastNameFirst = /^(noms? prenom|apellidos? nombre)/.test(titles[lastName] ?? '');
+  const firstName = findNameColumn(TITLES.firstName);
+  const lastName = findNameColumn(TITLES.lastName);
+  const username = titles.findIndex(title => TITLES.username.test(title));
+  const isLastNameFirst = TITLES.lastThenFirst.test(titles[lastName] ?? '');
 
   // An unquoted "Andersen, Søren" is two cells under one title, and shifts the later columns.
-  const isNameSplit =
-    firstName === lastName && isTrueOfMost(lines, line => Boolean(line.cells[titles.length]));
+  const isNameSplit = firstName === lastName && isMostlyFilled(lines, titles.length);
   if (!isNameSplit) return {firstName, lastName, username, isLastNameFirst};
   return {
     firstName: lastName + 1,
@@ -81,13 +91,14 @@ function suggestByContent(lines: Line[]): Columns {
   const filterColumns = (predicate: (cell: string) => boolean) =>
     indexes.filter(index => isTrueOfMost(getColumn(index), predicate));
 
-  const nameColumns = filterColumns(isLikeName);
+  // A column of single capitals holds a sex or a class.
+  const nameColumns = filterColumns(cell => isLikeName(cell) && !/^[A-Z]$/.test(cell));
   const username =
     filterColumns(isLikeUsername)
       .filter(index => nameColumns.some(nameIndex => nameIndex !== index))
       .at(-1) ?? NO_COLUMN;
   const [lastName = 0, firstName = lastName] = nameColumns.filter(
-    index => index !== username && getColumn(index).length * 2 > lines.length,
+    index => index !== username && isMostlyFilled(lines, index),
   );
   return {firstName, lastName, username, isLastNameFirst: false};
 }
