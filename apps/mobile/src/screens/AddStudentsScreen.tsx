@@ -76,6 +76,7 @@ export default function AddStudentsScreen({navigation, route}: ScreenProps<'AddS
       </Grid>
       <LeaveGuard
         unsaved={holdsPasswords || (hasRows && form.isDirty) || classList.text !== ''}
+        saving={creation.isPending}
         wording={holdsPasswords ? passwordQuestion : undefined}
       />
     </Page>

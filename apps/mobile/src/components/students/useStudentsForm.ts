@@ -57,7 +57,9 @@ export function useStudentsForm(groupId: string) {
   }
 
   function sendRows() {
-    const rows = fillUsernames(getFilledRows(), groupId);
+    // Under an unchanged `requestId`, a reused username would replace a displayed password.
+    const createdUsernames = logins.map(({username}) => username);
+    const rows = fillUsernames(getFilledRows(), groupId, createdUsernames);
     if (rows.length === 0) {
       setError('rows.0.displayName', {message: 'required'}, {shouldFocus: true});
       return;

@@ -295,6 +295,30 @@ describe('Add students', () => {
     expect(JSON.stringify(readDisk())).not.toContain('first-ray');
   });
 
+  test('withdraws the question about leaving when the passwords arrive', async () => {
+    const release = server.deferReply('create-students');
+    await fill(/^Display name/, 'Ray');
+    await press('Create accounts');
+    await press('Back');
+
+    await release();
+
+    expect(screen.queryByText('Have you saved the passwords?')).toBeNull();
+    expect(screen.getByText(/^first-ray/)).toBeOnTheScreen();
+  });
+
+  test('gives a later namesake a username of their own', async () => {
+    await fill(/^Display name/, 'Ray');
+    await press('Create accounts');
+
+    await press('Add a row');
+    await fill(/^Display name/, 'Ray');
+    await press('Create accounts');
+
+    const [first, second] = server.getRequests('create-students');
+    expect(second.students[0].username).not.toBe(first.students[0].username);
+  });
+
   test('keeps only the failed rows, each with its cause', async () => {
     server.once('create-students', {
       students: [
