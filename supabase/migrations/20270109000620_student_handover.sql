@@ -18,7 +18,7 @@ begin
         'userId', u.id,
         'displayName', private.get_visible_name(u.id, caller.id, g.visibility),
         'companion', u.companion,
-        'groupName', g.name
+        'groupName', private.get_visible_group_name(g, caller.id)
       ) as colleague
       from private.colleagues c
       join public.users u on u.id = c.colleague_id

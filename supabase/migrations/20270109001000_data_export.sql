@@ -46,7 +46,9 @@ $$;
 create function private.export_groups(account_id uuid) returns jsonb
 language sql stable set search_path = '' as $$
   with group_rows as (
-    select section, row_json - 'user_id' || jsonb_build_object('group_name', g.name) as row_json
+    select section, row_json - 'user_id' || jsonb_build_object(
+      'group_name', private.get_visible_group_name(g, account_id)
+    ) as row_json
     from (
       select 'memberships', user_id, group_id, to_jsonb(m) from public.memberships m
       union all
