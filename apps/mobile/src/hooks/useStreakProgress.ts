@@ -9,7 +9,7 @@ import {
 import {useLoggingContextQuery} from '@/queries/logs/recent';
 import {useHomeStatsQuery} from '@/queries/stats';
 import {addStreakDays} from '@/queries/stats/updates';
-import type {ShownLog} from '@/types/log';
+import {isCounted, type ShownLog} from '@/types/log';
 import {useUnsentCountingLogs} from './useUnsentCountingLogs';
 
 const MILESTONE_DAYS = [3, 7, 14, 30, 100] as const;
@@ -49,7 +49,7 @@ export function useStreakProgress(countingLogs: ShownLog[]): StreakProgress {
   const statsWithLogs = addStreakDays(stats, days);
   if (!sentLogs) return {streakDays: statsWithLogs.streakDays};
 
-  const countedLogs = sentLogs.filter(({status}) => status === 'counted' || status === 'approved');
+  const countedLogs = sentLogs.filter(isCounted);
   const otherDays = [...countedLogs, ...unsentLogs]
     .filter(other => !countingLogs.some(log => log.id === other.id))
     .map(log => log.doneOn);

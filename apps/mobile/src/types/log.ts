@@ -14,3 +14,8 @@ export interface ShownLog extends Omit<ActionLog, 'status' | 'createdAt' | 'upda
 export type LogFormValues = Record<'amount' | 'doneOn' | 'note', string>;
 
 export type LogFormDraft = Partial<LogFormValues>;
+
+/** Whether the server includes the log in totals and streaks. */
+export function isCounted({status}: Pick<ShownLog, 'status'>): boolean {
+  return status === 'counted' || status === 'approved';
+}

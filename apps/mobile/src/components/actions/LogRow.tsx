@@ -5,8 +5,7 @@ import {OpenBonusBadge} from '@/components/bonus/OpenBonusBadge';
 import {AppText, Card, CategoryTile, ListRow, Row} from '@/components/core';
 import {useFormat} from '@/i18n';
 import {useActionType} from '@/queries/catalogue';
-import type {ShownLog} from '@/types/log';
-import {isCounting} from './logListItems';
+import {isCounted, type ShownLog} from '@/types/log';
 import {LogStatusBadge} from './LogStatusBadge';
 import {OwnPhoto} from './OwnPhoto';
 import {useLogWords} from './useLogWords';
@@ -37,7 +36,7 @@ export const LogRow = memo(function LogRow({log, today, chosen, onChoose}: LogRo
         title={action}
         subtitle={`${amount} · ${format.relativeDay(log.doneOn, today)}`}>
         <Row justify="space-between">
-          <AppText variant="tag" tone={isCounting(log) ? 'accent' : 'muted'}>
+          <AppText variant="tag" tone={isCounted(log) ? 'accent' : 'muted'}>
             {t('actions.figures', figures)}
           </AppText>
           <LogStatusBadge log={log} small />

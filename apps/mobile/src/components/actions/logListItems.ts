@@ -1,5 +1,5 @@
 import {type Day, exactSum, type Score} from '@kelpling/rules';
-import type {ShownLog} from '@/types/log';
+import {isCounted, type ShownLog} from '@/types/log';
 
 export interface DayItem {
   kind: 'day';
@@ -11,10 +11,6 @@ export interface DayItem {
 }
 
 export type LogListItem = DayItem | {kind: 'log'; id: string; log: ShownLog};
-
-export function isCounting({status}: ShownLog): boolean {
-  return status === 'counted' || status === 'approved';
-}
 
 function sumLogs(logs: ShownLog[]): Score | null {
   if (logs.length === 0) return null;
@@ -39,7 +35,7 @@ export function createLogListItems(
     {
       kind: 'day',
       id: day,
-      total: sumLogs(dayLogs.filter(isCounting)),
+      total: sumLogs(dayLogs.filter(isCounted)),
       isComplete: lastLoadedDay === undefined || day > lastLoadedDay,
     },
     ...dayLogs.map(log => ({kind: 'log' as const, id: log.id, log})),

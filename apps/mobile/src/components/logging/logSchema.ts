@@ -27,20 +27,27 @@ export interface LogFormContext extends DailyLimitContext {
 export type LogControl = Control<LogFormValues, unknown, LogDetails>;
 
 /**
- * Reads the amount field. Miles are displayed rounded, so text that equals the displayed initial
- * amount or limit stands for that exact amount: 6.21 miles stays 10 km, and does not become 9.99.
+ * Miles are displayed rounded, so `text` that equals the displayed form of one of `exactAmounts`
+ * stands for that amount: 6.21 miles stays 10 km, and does not become 9.99.
  */
-export function readAmountField(text: string, doneOn: Day, context: LogFormContext): AmountReading {
-  const {actionType, distanceUnit, initialAmount} = context;
+export function readDisplayedAmount(
+  text: string,
+  {actionType, distanceUnit}: Pick<LogFormContext, 'actionType' | 'distanceUnit'>,
+  exactAmounts: number[],
+): AmountReading {
   const reading = readAmount(text, actionType, distanceUnit);
   if ('problem' in reading || hasTypedUnit(text)) return reading;
 
   const toDisplayed = (amount: number) => toDisplayAmount(amount, actionType.unit, distanceUnit);
-  const {remaining} = getDailyAllowance(actionType, doneOn, context);
-  const exactAmount = [initialAmount, remaining].find(
+  const exactAmount = exactAmounts.find(
     amount => toDisplayed(amount) === toDisplayed(reading.amount),
   );
   return {amount: exactAmount ?? reading.amount};
+}
+
+export function readAmountField(text: string, doneOn: Day, context: LogFormContext): AmountReading {
+  const {remaining} = getDailyAllowance(context.actionType, doneOn, context);
+  return readDisplayedAmount(text, context, [context.initialAmount, remaining]);
 }
 
 /** True for "10 km", "1h30" and "1:30". */
