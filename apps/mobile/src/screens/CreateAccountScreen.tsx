@@ -64,7 +64,7 @@ export default function CreateAccountScreen() {
         <RulesField />
       </FormProvider>
       <InfoLinks />
-      <LeaveGuard unsaved={formState.isDirty && !signUp.isSuccess} />
+      <LeaveGuard unsaved={formState.isDirty && !signUp.isSuccess} saving={signUp.isPending} />
     </Page>
   );
 }

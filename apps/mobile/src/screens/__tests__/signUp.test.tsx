@@ -91,6 +91,16 @@ describe('the sign-up form', () => {
     expectProfileCreated();
   });
 
+  it('waits for its request when Back is pressed, then asks for the code', async () => {
+    await fillSignUp();
+    const releaseReply = server.deferReply('auth.signUp');
+    await press('Create account');
+    await press('Back');
+    expectText('Still saving…');
+    await releaseReply();
+    expectText(/^Enter the code we sent/);
+  });
+
   it('does not say that someone else has the address', async () => {
     server.on('auth.signUp', {id: 'obfuscated-id', identities: []});
     await submitSignUp({password: 'a different one'});
