@@ -3,7 +3,7 @@ import type {ActionLog, LogChangeCursor} from '@kelpling/rules';
 import {hashKey, type QueryClient, useQuery, useQueryClient} from '@tanstack/react-query';
 import {fetchLogChanges} from '@/api/logChanges';
 import {useApiClient} from '../account';
-import {getListedLogs, LOG_CHANGES_QUERY_KEY, LOGGING_CONTEXT_QUERY_KEY} from './cache';
+import {getListedLogs, LOG_CHANGES_QUERY_KEY, LOGGING_CONTEXT_QUERY_KEY, writeLogs} from './cache';
 import {applyRemoteChanges, refreshAllLogData} from './events';
 
 /** The server cannot report the deletion of a log that was also created after `cursor`. */
@@ -24,11 +24,13 @@ function applyReport(queryClient: QueryClient, cursor: LogChangeCursor, logs: Ac
     return;
   }
 
-  // The report also includes this device's own changes, which are cached already.
-  const changedLogs = logs.filter(
+  // The report also includes this device's own changes, which need no refetch of the totals.
+  const hasUnknownChange = logs.some(
     log => hashKey([log]) !== hashKey([cachedLogs.find(({id}) => id === log.id)]),
   );
-  if (changedLogs.length > 0) applyRemoteChanges(queryClient, changedLogs);
+  if (hasUnknownChange) applyRemoteChanges(queryClient, logs);
+  // A page fetched since `cursor` can hold a change that the other queries lack.
+  else if (logs.length > 0) writeLogs(queryClient, logs);
 }
 
 /** Applies the changes since the stored cursor. Its data is the next cursor. */

@@ -18,6 +18,7 @@ import {
   type Verdict,
 } from '@kelpling/rules';
 import {subMonths} from 'date-fns/subMonths';
+import {isCounted} from '@/types/log';
 
 /** The logs of the date window after the change, or undefined if they are not cached. */
 type RecentLogs = LoggingContext['logs'] | undefined;
@@ -36,10 +37,6 @@ export function getStatsForDay(stats: HomeStats, today: Day): HomeStats {
     weekCo2Kg: isSameWeek ? stats.weekCo2Kg : 0,
     monthly,
   };
-}
-
-function isCounted({status}: Pick<ActionLog, 'status'>): boolean {
-  return status === 'counted' || status === 'approved';
 }
 
 function addScore(stats: HomeStats, day: Day, {points, co2Kg}: Score): HomeStats {
