@@ -9,6 +9,7 @@ import {radii, space} from '@/theme';
 import {AppText} from './AppText';
 import {Icon} from './Icon';
 import {useTint} from './placement';
+import {useReveal} from './Revealed';
 import {useAnnouncement} from './useAnnouncement';
 
 const LOOKS = {
@@ -21,17 +22,26 @@ interface InlineNoticeProps {
   text: string;
   kind?: keyof typeof LOOKS;
   icon?: LucideIcon;
+  /** Scrolls it into view, since a notice can make a footer too tall to stay pinned. */
+  revealed?: boolean;
   /** Buttons for what can be done about it. */
   children?: ReactNode;
 }
 
-export function InlineNotice({text, kind = 'info', icon, children}: InlineNoticeProps) {
+export function InlineNotice({
+  text,
+  kind = 'info',
+  icon,
+  revealed = kind === 'error',
+  children,
+}: InlineNoticeProps) {
   const look = LOOKS[kind];
   const backgroundColor = useTint(look.tone);
+  const view = useReveal(revealed && text);
   useAnnouncement(text);
 
   return (
-    <View style={[styles.notice, {backgroundColor}]}>
+    <View ref={view} style={[styles.notice, {backgroundColor}]}>
       <View accessible role={kind === 'error' ? 'alert' : 'status'} style={styles.message}>
         <Icon icon={icon ?? look.icon} tone={look.tone} />
         <AppText style={styles.text}>{text}</AppText>

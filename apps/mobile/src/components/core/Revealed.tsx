@@ -58,7 +58,7 @@ export function useRevealer(
 type Cue = string | number | boolean | undefined;
 
 /** Returns the ref to give the view that `cue` reveals. */
-function useReveal(cue: Cue = false, fromTop = false) {
+export function useReveal(cue: Cue = false, fromTop = false) {
   const reveal = use(RevealContext);
   const part = useRef<View>(null);
 

@@ -15,5 +15,5 @@ export function GroupChangedNotice({previous, current}: {previous: Group; curren
     t('next'),
   ];
 
-  return <InlineNotice kind="warm" text={sentences.filter(Boolean).join(' ')} />;
+  return <InlineNotice revealed kind="warm" text={sentences.filter(Boolean).join(' ')} />;
 }
