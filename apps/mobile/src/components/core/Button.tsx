@@ -18,9 +18,10 @@ interface ButtonProps extends Pick<TappableProps, 'onPress' | 'busy' | 'disabled
   label: string;
   variant?: keyof typeof LABEL_TONES;
   icon?: LucideIcon;
+  maxTextScale?: number;
 }
 
-export function Button({label, variant = 'primary', icon, ...tappable}: ButtonProps) {
+export function Button({label, variant = 'primary', icon, maxTextScale, ...tappable}: ButtonProps) {
   const {colors} = useTheme();
   const styles = useStyles();
   const stretch = useCellStretch();
@@ -33,7 +34,12 @@ export function Button({label, variant = 'primary', icon, ...tappable}: ButtonPr
       ) : (
         icon && <Icon icon={icon} tone={tone} />
       )}
-      <AppText variant="button" tone={tone} centered style={styles.label}>
+      <AppText
+        variant="button"
+        tone={tone}
+        centered
+        maxFontSizeMultiplier={maxTextScale}
+        style={styles.label}>
         {label}
       </AppText>
     </Tappable>

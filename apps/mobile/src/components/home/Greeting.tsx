@@ -5,17 +5,29 @@ import {AppText, CompanionFigure} from '@/components/core';
 import {useFormat} from '@/i18n';
 import {useUnsentLogs} from '@/queries/outbox';
 import {useProfile} from '@/queries/profile';
-import {space} from '@/theme';
+import {space, typography} from '@/theme';
 import {getCarTrip, getCheer} from './cheer';
 
 /** With less width than this, the texts wrap under the companion. */
-const MIN_TEXT_WIDTH = 160;
+const MIN_TEXT_WIDTH = 176;
+/** The window width that each letter of a word needs at the title's full size. */
+const WINDOW_WIDTH_PER_LETTER = 32;
+const MIN_TITLE_SCALE = 0.55;
+
+/** Reduces the title's size so that the longest word of `displayName` fits on one line. */
+function getTitleStyle(displayName: string, windowWidth: number) {
+  const letterCount = Math.max(...displayName.split(/[ -]/).map(word => word.length));
+  const fittingScale = windowWidth / (letterCount * WINDOW_WIDTH_PER_LETTER);
+  const scale = Math.max(MIN_TITLE_SCALE, Math.min(1, fittingScale));
+  const {fontSize, lineHeight} = typography.title;
+  return {fontSize: fontSize * scale, lineHeight: lineHeight * scale};
+}
 
 export function Greeting({stats}: {stats: HomeStats | undefined}) {
   const {t} = useTranslation();
   const format = useFormat();
   const {companion, displayName} = useProfile();
-  const {fontScale} = useWindowDimensions();
+  const {fontScale, width} = useWindowDimensions();
   const sendableLogs = useUnsentLogs().filter(log => log.status !== 'refused');
   const {moment, count} = getCheer(stats, sendableLogs.length);
   const trip = stats && getCarTrip(stats);
@@ -28,7 +40,9 @@ export function Greeting({stats}: {stats: HomeStats | undefined}) {
         cheers={moment === 'first' || moment === 'milestone'}
       />
       <View style={[styles.texts, {flexBasis: MIN_TEXT_WIDTH * fontScale}]}>
-        <AppText variant="title">{t('home.greeting', {name: displayName})}</AppText>
+        <AppText variant="title" style={getTitleStyle(displayName, width)}>
+          {t('home.greeting', {name: displayName})}
+        </AppText>
         <AppText variant="tag">{t(`home.cheers.${moment}`, {count})}</AppText>
         <AppText variant="caption" tone="muted">
           {trip

@@ -27,7 +27,12 @@ export function LogBar({selection: {today, day, usualActions}}: {selection: DayS
         </AppText>
       )}
       {selectedActions.length === 0 ? (
-        <Button icon={Plus} label={t('home.logAction')} onPress={openCatalogue} />
+        <Button
+          icon={Plus}
+          label={t('home.logAction')}
+          maxTextScale={PINNED_TEXT_SCALE}
+          onPress={openCatalogue}
+        />
       ) : (
         <View style={styles.buttons}>
           <View style={styles.mainButton}>

@@ -33,6 +33,7 @@ export function LogSelectedButton({actions, doneOn}: {actions: UsualAction[]; do
   return (
     <Button
       label={t(labelKey, {count: actions.length, points: format.points(points)})}
+      maxTextScale={PINNED_TEXT_SCALE}
       onPress={logActions}
     />
   );

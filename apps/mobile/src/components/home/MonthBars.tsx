@@ -10,6 +10,8 @@ const HEIGHT = 88;
 const STUB = 4;
 const BAR_SHARE = 0.72;
 const BAR_RADIUS = 6;
+/** WCAG's smallest target. On a narrow phone the chart takes its card's padding to reach it. */
+const MIN_COLUMN_WIDTH = 24;
 
 interface MonthBarsProps {
   bars: {value: number; initial: string; description: string}[];
@@ -30,7 +32,9 @@ export function MonthBars({bars, chosen, onChoose}: MonthBarsProps) {
   const highest = Math.max(...bars.map(bar => bar.value)) || 1;
 
   return (
-    <View onLayout={event => setWidth(event.nativeEvent.layout.width)}>
+    <View
+      onLayout={event => setWidth(event.nativeEvent.layout.width)}
+      style={[styles.chart, {minWidth: bars.length * MIN_COLUMN_WIDTH}]}>
       <View aria-hidden style={[styles.drawing, {paddingStart: gap / 2}]}>
         {width > 0 && (
           <BarChart
@@ -81,6 +85,7 @@ export function MonthBars({bars, chosen, onChoose}: MonthBarsProps) {
 }
 
 const styles = StyleSheet.create({
+  chart: {alignSelf: 'center', width: '100%'},
   drawing: {position: 'absolute', inset: 0, overflow: 'hidden', pointerEvents: 'none'},
   columns: {flexDirection: 'row'},
   column: {flex: 1, minWidth: 0, alignItems: 'center', paddingTop: HEIGHT + space.xs},
