@@ -1,8 +1,8 @@
 import {openProfile, setPreference} from './steps/accounts';
 import {expect, makeUser, test} from './support';
-import {foreignPhrases} from './tour/foreignPhrases';
-import {guideOf} from './tour/guide';
-import {logCycling} from './tour/route';
+import {findForeignPhrases} from './tour/foreignPhrases';
+import {tourNewLog} from './tour/routes/logging';
+import {createTour} from './tour/tour';
 
 test('a language chosen in Profile replaces the per-app one everywhere, after a restart offline too', async ({
   phone,
@@ -18,15 +18,15 @@ test('a language chosen in Profile replaces the per-app one everywhere, after a 
   await phone.goOffline();
   await openProfile(phone);
   await setPreference(phone, 'Idioma', 'Français');
-  const guide = guideOf(phone, 'fr', async screen => {
-    expect(await foreignPhrases(phone, 'fr'), screen).toEqual([]);
+  const tour = createTour(phone, {language: 'fr'}, async screenName => {
+    expect(await findForeignPhrases(phone, 'fr'), screenName).toEqual([]);
   });
-  await guide.openTab('common.tabs.home');
-  await guide.stopAt('home', guide.t('home.totalPoints'));
+  await tour.openTab('common.tabs.home');
+  await tour.inspectScreen('home', tour.t('home.totalPoints'));
 
   await phone.launch({language: 'es'});
   const month = new Date().toLocaleString('fr', {month: 'long', timeZone: 'UTC'});
   await expect(page.getByRole('radio', {name: month})).toBeVisible();
-  await logCycling(guide);
+  await tourNewLog(tour);
   await expect(phone.text('2,00 kg')).toBeVisible();
 });

@@ -1,10 +1,11 @@
-import {mkdir} from 'node:fs/promises';
 import {LANGUAGES} from '@kelpling/rules';
 import {test} from '../support';
-import {type Device, inspectEveryScreen} from '../tour/inspection';
+import {startInspection} from '../tour/inspection';
+import {ROUTES} from '../tour/routes';
 import {saveSheet} from './sheet';
 
-const FOLDER = '.build/gallery';
+const OUTPUT_DIRECTORY = '.build/gallery';
+const COLOR_SCHEMES = ['light', 'dark'] as const;
 const SIZES = [
   {width: 320, textScale: 1},
   {width: 390, textScale: 1},
@@ -13,19 +14,26 @@ const SIZES = [
   {width: 840, textScale: 2},
 ] as const;
 
-const devices: Device[] = LANGUAGES.flatMap(language =>
-  SIZES.flatMap(size =>
-    (['light', 'dark'] as const).map(colorScheme => ({language, ...size, colorScheme})),
-  ),
+const devices = LANGUAGES.flatMap(language =>
+  SIZES.map(size => ({language, ...size, colorSchemes: COLOR_SCHEMES})),
 );
 
 for (const device of devices) {
-  const name = Object.values(device).join('-');
+  for (const [routeName, runRoute] of Object.entries(ROUTES)) {
+    const name = `${device.language}-${device.width}-${device.textScale}/${routeName}`;
+    const columnCount = device.width > 600 ? 5 : 7;
+    const basePath = `${OUTPUT_DIRECTORY}/${name}`;
 
-  test(name, async ({phone, page}) => {
-    const screenshots: Buffer[] = [];
-    await inspectEveryScreen(phone, device, async () => screenshots.push(await page.screenshot()));
-    await mkdir(FOLDER, {recursive: true});
-    await saveSheet(screenshots, 8, `${FOLDER}/${name}.png`);
-  });
+    test(name, async ({phone, page}) => {
+      const screenshots = {light: [] as Buffer[], dark: [] as Buffer[]};
+      const tour = await startInspection(phone, device, async (screenName, colorScheme) => {
+        const path = `${basePath}/${screenName}-${colorScheme}.jpg`;
+        screenshots[colorScheme].push(await page.screenshot({path}));
+      });
+      await runRoute(tour);
+      for (const colorScheme of COLOR_SCHEMES) {
+        await saveSheet(screenshots[colorScheme], columnCount, `${basePath}-${colorScheme}.jpg`);
+      }
+    });
+  }
 }

@@ -1,39 +1,48 @@
 import {DEMO_PASSWORD, PARTICIPANT} from '../../dev/demo/cast';
 import {fillDemo} from '../../dev/demo/fill';
+import {getAskedQuestion, selectChoice} from '../steps/bonus';
 import {openGroup, standing} from '../steps/groups';
-import {amountField, openLogForm, submitLog} from '../steps/logging';
+import {actionCard, CYCLING} from '../steps/logging';
 import {expect, sql, test} from '../support';
+import {waitUntilRendered} from '../tour/inspection';
 import {saveSheet} from './sheet';
 
 test.use({deviceScaleFactor: 1.5, viewport: {width: 402, height: 900}, reducedMotion: 'reduce'});
 
 test('the README’s picture', async ({phone, page}) => {
   const screenshots: Buffer[] = [];
-  const take = async () => screenshots.push(await page.screenshot());
+  async function takeScreenshot() {
+    await waitUntilRendered(phone);
+    screenshots.push(await page.screenshot());
+  }
   await fillDemo();
+  const startTime = new Date();
 
   await phone.signIn({email: PARTICIPANT.login, password: DEMO_PASSWORD});
-  await expect(phone.text('Again:')).toBeVisible();
   await expect(phone.text('Last 12 months')).toBeVisible();
-  await take();
+  for (const index of [0, 3]) await page.getByRole('checkbox').nth(index).click();
+  await takeScreenshot();
 
-  await openLogForm(phone);
-  await amountField(phone).fill('10');
-  await amountField(phone).blur();
-  await take();
-
-  const sent = page.waitForResponse('**/log-action');
-  await submitLog(phone);
+  await phone.button(/^Log 2 actions/).click();
   await expect(phone.text('Counted')).toBeVisible();
-  await take();
+  await expect(phone.text('Sending')).toHaveCount(0);
+  await selectChoice(phone, (await getAskedQuestion(phone)).right);
+  await takeScreenshot();
 
-  await phone.button('Done').click();
+  await phone.launch();
+  await phone.button('Log action').click();
+  await expect(actionCard(phone, CYCLING)).toBeVisible();
+  await takeScreenshot();
+
+  await phone.pressBack();
   await page.emulateMedia({colorScheme: 'dark'});
   await openGroup(phone, 'Bike to School');
   await expect(standing(phone).first()).toBeVisible();
-  await take();
+  await takeScreenshot();
 
-  const {id} = await (await sent).json();
-  await sql`delete from public.action_logs where id = ${id}`;
+  await sql`
+    delete from public.action_logs
+    where created_at > ${startTime}
+      and user_id = (select id from public.users where email = ${PARTICIPANT.login})`;
   await saveSheet(screenshots, screenshots.length, 'docs/screens.webp');
 });

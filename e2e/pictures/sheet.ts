@@ -9,6 +9,7 @@ export async function saveSheet(screenshots: Buffer[], columns: number, file: st
   const phones = screenshots.map(screenshot =>
     sharp(screenshot)
       .composite([{input: Buffer.from(shape), blend: 'dest-in'}])
+      .png({compressionLevel: 0})
       .toBuffer(),
   );
   const join = {across: columns, shim: Math.round(height / 40), background: '#C5D3D8'};

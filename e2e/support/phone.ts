@@ -136,16 +136,23 @@ export class Phone {
     return this.page.evaluate(() => window.phoneActivity);
   }
 
-  /** Fails on what axe finds against WCAG 2.2 AA on the current screen. */
-  async expectAccessible(): Promise<void> {
-    const {violations} = await new AxeBuilder({page: this.page})
+  /** What axe finds against WCAG 2.2 AA on the current screen. */
+  async findAccessibilityViolations(): Promise<string[]> {
+    // By default each run injects axe's 1.3 MB again, and opens a second page to merge frames' results.
+    const isInjected = await this.page.evaluate(() => 'axe' in window);
+    const axeSource = isInjected ? '/* already injected */' : undefined;
+    const {violations} = await new AxeBuilder({page: this.page, axeSource})
+      .setLegacyMode()
+      .options({resultTypes: ['violations']})
       .withTags(['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa', 'wcag22aa'])
       // A phone scrolls by touch, and has no tab order to be part of.
       .disableRules(['scrollable-region-focusable'])
       .analyze();
-    expect(
-      violations.flatMap(({help, nodes}) => nodes.map(({html}) => `${help}: ${html}`)),
-    ).toEqual([]);
+    return violations.flatMap(({help, nodes}) => nodes.map(({html}) => `${help}: ${html}`));
+  }
+
+  async expectAccessible(): Promise<void> {
+    expect(await this.findAccessibilityViolations()).toEqual([]);
   }
 
   /** Saves .build/screenshots/<name>-light.png and <name>-dark.png. */

@@ -2,31 +2,40 @@ import {type Language, LANGUAGES} from '@kelpling/rules';
 import {resources} from '../../apps/mobile/src/i18n/resources';
 import {type Phone, sql} from '../support';
 
+const phraseCache: Partial<Record<Language, ReturnType<typeof fetchForeignPhrases>>> = {};
+
 /** Padded, so that one text includes another only as whole words. */
-const wordsOf = (text: string) => ` ${text} `.replace(/\P{L}+/gu, ' ');
+const normalizeWords = (text: string) => ` ${text} `.replace(/\P{L}+/gu, ' ');
 
-function textsIn(node: unknown): string[] {
-  return typeof node === 'string' ? [node] : Object.values(node as object).flatMap(textsIn);
+function collectStrings(node: unknown): string[] {
+  return typeof node === 'string' ? [node] : Object.values(node as object).flatMap(collectStrings);
 }
 
-/** All that the app, the catalogue and the questions can say in a language. */
-async function textsOf(language: Language): Promise<string[]> {
+/** Every text of the app, the catalogue and the questions in `language`. */
+async function fetchTexts(language: Language): Promise<string[]> {
   const content = await sql`
-    select name ->> ${language} from public.action_types where id not like 'test-%'
+    select name ->> ${language} as title, short_name ->> ${language} as detail
+    from public.action_types where id not like 'test-%'
     union all
-    select text ->> ${language} from public.bonus_questions where id not like 'test-%'`;
-  return textsIn([resources[language], [...content]]);
+    select text ->> ${language}, explanation ->> ${language}
+    from public.bonus_questions where id not like 'test-%'`;
+  return collectStrings([resources[language], [...content]]);
 }
 
-/** What the screen shows, or tells a screen reader, in one of the other two languages. */
-export async function foreignPhrases({page}: Phone, language: Language): Promise<string[]> {
-  const own = wordsOf((await textsOf(language)).join(' '));
-  const others = await Promise.all(LANGUAGES.filter(other => other !== language).map(textsOf));
-  const screen = wordsOf(await page.locator('body').ariaSnapshot());
-  return others
+/** The capitalized phrases of the other languages that never occur in `language`. */
+async function fetchForeignPhrases(language: Language) {
+  const ownWords = normalizeWords((await fetchTexts(language)).join(' '));
+  const otherLanguages = LANGUAGES.filter(other => other !== language);
+  return (await Promise.all(otherLanguages.map(fetchTexts)))
     .flat()
     .flatMap(text => text.split(/{{.*?}}/))
-    .map(phrase => phrase.trim())
-    .filter(phrase => /^\p{Lu}\p{Ll}{2}/u.test(phrase))
-    .filter(phrase => screen.includes(wordsOf(phrase)) && !own.includes(wordsOf(phrase)));
+    .map(phrase => ({text: phrase.trim(), words: normalizeWords(phrase)}))
+    .filter(({text, words}) => /^\p{Lu}\p{Ll}{2}/u.test(text) && !ownWords.includes(words));
+}
+
+/** What the screen shows, or tells a screen reader, in a language other than `language`. */
+export async function findForeignPhrases({page}: Phone, language: Language): Promise<string[]> {
+  const phrases = await (phraseCache[language] ??= fetchForeignPhrases(language));
+  const screenWords = normalizeWords(await page.locator('body').ariaSnapshot());
+  return phrases.filter(({words}) => screenWords.includes(words)).map(({text}) => text);
 }
