@@ -1,5 +1,5 @@
 // Who is in the demo. Every name is a made-up nickname, and no address can receive mail.
-import type {Companion, RejectPreset, Role} from '@kelpling/rules';
+import type {Companion, RejectPreset, ReportReason, Role} from '@kelpling/rules';
 import type {Picture} from './pictures';
 
 export const DEMO_PASSWORD = 'kelp-forest-demo';
@@ -19,11 +19,16 @@ export interface Person {
   login: string;
   displayName: string;
   role: Role;
-  companion: Companion;
+  /** Null for a student who has never signed in. */
+  companion: Companion | null;
   /** The share of days on which they log something. */
   keenness: number;
   /** Their streak as of yesterday. Today is left for whoever tries the demo. */
   streak?: number;
+  /** The length of a longer streak, which ended two days before the current one began. */
+  bestStreak?: number;
+  /** Students always use theirs. */
+  usesAlias?: boolean;
   claims?: Claim[];
 }
 
@@ -34,6 +39,7 @@ export const PARTICIPANT: Person = {
   companion: 'turtle',
   keenness: 0.6,
   streak: 6,
+  bestStreak: 21,
   claims: [
     {actionTypeId: 'air_dry', daysAgo: 1, note: 'Dry by lunchtime!', picture: 'washingLine'},
     {actionTypeId: 'mend_clothes', daysAgo: 3, note: 'Patched my jeans.', outcome: 'approved'},
@@ -60,7 +66,7 @@ export const REVIEWER: Person = {
 function extra(
   role: Role,
   displayName: string,
-  companion: Companion,
+  companion: Person['companion'],
   keenness: number,
   claim?: Claim,
 ): Person {
@@ -95,19 +101,38 @@ const CLASS = [
   extra('student', 'Barnacle', 'crab', 0.3),
   extra('student', 'Minnow', 'turtle', 0.2),
 ];
+const NEW_STUDENT = extra('student', 'Limpet', null, 0);
+const STUDENT_WITHOUT_GROUP = extra('student', 'Sandpiper', 'octopus', 0.1);
+
+const REPORTED_USER = extra('participant', 'Wave Rider', 'whale', 0.85);
 
 const NEIGHBOURS = [
-  extra('participant', 'Wave Rider', 'whale', 0.85),
+  REPORTED_USER,
   extra('participant', 'Petite Loutre', 'seal', 0.65),
   extra('participant', 'Pulpito', 'octopus', 0.5, {
     actionTypeId: 'secondhand_clothes',
     daysAgo: 2,
     note: 'A winter coat from the swap shop.',
   }),
-  extra('participant', 'Tidepool', 'crab', 0.25),
+  {...extra('participant', 'Tidepool', 'crab', 0.25), usesAlias: true},
 ];
 
-export const PEOPLE = [EDUCATOR, REVIEWER, PARTICIPANT, ...CLASS, ...NEIGHBOURS];
+export const PEOPLE = [
+  EDUCATOR,
+  REVIEWER,
+  PARTICIPANT,
+  ...CLASS,
+  NEW_STUDENT,
+  STUDENT_WITHOUT_GROUP,
+  ...NEIGHBOURS,
+];
+
+/** It waits for the reviewer's decision. */
+export const REPORT = {
+  reporter: EDUCATOR,
+  subject: REPORTED_USER,
+  reason: 'false_actions' satisfies ReportReason,
+};
 
 /** The educator owns them all. */
 export const GROUPS = [

@@ -5,6 +5,7 @@ import {
   actionTypeReply,
   type Day,
   dayOf,
+  LIMITS,
   PHOTO_BUCKET,
   photoKeyFor,
   score,
@@ -20,10 +21,13 @@ import {
   GROUPS,
   PEOPLE,
   type Person,
+  REPORT,
   REVIEWER,
 } from './cast';
 import {deedsSince} from './habits';
 import {drawPhoto} from './pictures';
+
+const ANSWERS_PER_PERSON = 40;
 
 const idOf = ({login}: Person) =>
   sql`(select id from public.users where ${login} in (email, username))`;
@@ -71,6 +75,23 @@ async function addClaim(row: ReturnType<typeof logRow>, {note, picture, outcome}
     where id = ${row.id}`;
 }
 
+/** Answers a different question on each of the user's latest logs, one in four of them wrongly. */
+async function addBonusAnswers(userId: string) {
+  await sql`
+    with logs as (
+      select *, row_number() over (order by done_on desc, action_type_id) as position
+      from public.action_logs where user_id = ${userId} and status = 'counted'
+    ), questions as (
+      select *, row_number() over (order by md5(id)) as position from public.bonus_questions where active
+    )
+    select public.record_answer(
+      caller_id => l.user_id, log_id => l.id, question_id => q.id,
+      choice_index => (q.correct_index + (position % 4 = 0)::int) % jsonb_array_length(q.choices),
+      answered_at => l.created_at, resting_since => now(), daily_limit => ${LIMITS.bonusAttemptsPerDay}
+    )
+    from logs l join questions q using (position) where position <= ${ANSWERS_PER_PERSON}`;
+}
+
 async function addPerson(person: Person, catalogue: ActionType[], today: Day) {
   const {login, role, displayName, companion, claims = []} = person;
   const [known] = await sql<{id: string; last_day: Day | null}[]>`
@@ -85,6 +106,7 @@ async function addPerson(person: Person, catalogue: ActionType[], today: Day) {
       role,
       displayName,
       companion,
+      mustChangePassword: companion === null,
     }));
 
   const rows = deedsSince(known?.last_day ?? null, today, person, catalogue).map(({type, day}) =>
@@ -97,7 +119,11 @@ async function addPerson(person: Person, catalogue: ActionType[], today: Day) {
       insert into public.student_links (student_id, educator_id)
       values (${id}, ${idOf(EDUCATOR)}) on conflict do nothing`;
   }
-  for (const claim of known ? [] : claims) {
+  if (known) return;
+
+  if (person.usesAlias) await sql`update public.users set uses_alias = true where id = ${id}`;
+  await addBonusAnswers(id);
+  for (const claim of claims) {
     const type = catalogue.find(each => each.id === claim.actionTypeId);
     if (!type) throw new Error(`The catalogue has no ${claim.actionTypeId}`);
     await addClaim(logRow(id, type, shiftDay(today, -claim.daysAgo)), claim);
@@ -118,10 +144,18 @@ async function addGroup({name, description, isPrivate, members}: (typeof GROUPS)
   }
 }
 
+async function addReport({reporter, subject, reason}: typeof REPORT) {
+  await sql`
+    insert into public.reports (reporter_id, user_id, reason)
+    select ${idOf(reporter)}, ${idOf(subject)}, ${reason}
+    where not exists (select from public.reports where user_id = ${idOf(subject)})`;
+}
+
 /** Adds whoever is missing and brings their logs up to today. It changes nothing that is there. */
 export async function fillDemo(): Promise<void> {
   const catalogue = await readCatalogue();
   const today = dayOf(new Date());
   for (const person of PEOPLE) await addPerson(person, catalogue, today);
   for (const group of GROUPS) await addGroup(group);
+  await addReport(REPORT);
 }

@@ -14,8 +14,12 @@ function pick(types: ActionType[], count: number, ...words: string[]): ActionTyp
   return types.toSorted((a, b) => chance(a.id, ...words) - chance(b.id, ...words)).slice(0, count);
 }
 
-function logsOn(day: Day, daysAgo: number, {login, keenness, streak}: Person): boolean {
-  if (streak && daysAgo <= streak + 1) return daysAgo >= 1 && daysAgo <= streak;
+function hasLogOn(day: Day, daysAgo: number, person: Person): boolean {
+  const {login, keenness, streak, bestStreak = 0} = person;
+  if (streak) {
+    const gaps = [0, streak + 1, streak + bestStreak + 2];
+    if (daysAgo <= Math.max(...gaps)) return !gaps.includes(daysAgo);
+  }
   // Habits grow over the year, which gives the chart a shape.
   return chance(login, day) < keenness * (1 - (0.7 * daysAgo) / HISTORY_DAYS);
 }
@@ -35,7 +39,7 @@ export function deedsSince(
   const length = lastDay ? daysBetween(lastDay, today) : HISTORY_DAYS;
 
   return Array.from({length}, (_, daysAgo) => shiftDay(today, -daysAgo))
-    .filter((day, daysAgo) => logsOn(day, daysAgo, person))
+    .filter((day, daysAgo) => hasLogOn(day, daysAgo, person))
     .flatMap(day => {
       const count = 1 + Math.floor(3 * chance(day, person.login));
       return pick(habits, count, person.login, day).map(type => ({type, day}));

@@ -17,6 +17,12 @@ test("the participant's streak runs up to yesterday", () => {
   expect(logged).toEqual([1, 2, 3, 4, 5, 6]);
 });
 
+test("the participant's best streak lasts 21 days", () => {
+  const days = deedsSince(null, TODAY, participant, catalogue).map(deed => deed.day);
+  const hasLog = Array.from({length: 23}, (_, index) => days.includes(shiftDay(TODAY, -7 - index)));
+  expect(hasLog).toEqual([false, ...Array(21).fill(true), false]);
+});
+
 test('a habit counts at once, and is logged at most once a day', () => {
   const deeds = deedsSince(null, TODAY, participant, catalogue);
   expect(new Set(deeds.map(deed => deed.type.id))).toEqual(new Set(['cycle', 'walk']));
