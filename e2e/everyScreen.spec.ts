@@ -46,7 +46,7 @@ test('planted fault: axe finds low contrast that appears after its first run', a
   await phone.page.emulateMedia({reducedMotion: 'reduce'});
   await phone.launch();
   await phone.findAccessibilityViolations();
-  await phone.text('Password').evaluate(({style}) => void (style.color = '#EEEEEE'));
+  await phone.text('Sign in').evaluate(({style}) => void (style.color = 'teal'));
 
   expect(await phone.findAccessibilityViolations()).toEqual([expect.stringContaining('contrast')]);
 });

@@ -25,7 +25,7 @@ test('a language chosen in Profile replaces the per-app one everywhere, after a 
   await tour.inspectScreen('home', tour.t('home.totalPoints'));
 
   await phone.launch({language: 'es'});
-  const month = new Date().toLocaleString('fr', {month: 'long', timeZone: 'UTC'});
+  const month = new Date().toLocaleString('fr', {month: 'long', year: 'numeric', timeZone: 'UTC'});
   await expect(page.getByRole('radio', {name: month})).toBeVisible();
   await tourNewLog(tour);
   await expect(phone.text('2,00 kg')).toBeVisible();
