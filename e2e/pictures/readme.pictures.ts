@@ -2,12 +2,11 @@ import {DEMO_PASSWORD, PARTICIPANT} from '../../dev/demo/cast';
 import {fillDemo} from '../../dev/demo/fill';
 import {getAskedQuestion, selectChoice} from '../steps/bonus';
 import {openGroup, standing} from '../steps/groups';
-import {actionCard, CYCLING} from '../steps/logging';
 import {expect, sql, test} from '../support';
 import {waitUntilRendered} from '../tour/inspection';
 import {saveSheet} from './sheet';
 
-test.use({deviceScaleFactor: 1.5, viewport: {width: 402, height: 900}, reducedMotion: 'reduce'});
+test.use({deviceScaleFactor: 1.5, viewport: {width: 420, height: 956}, reducedMotion: 'reduce'});
 
 test('the README’s picture', async ({phone, page}) => {
   const screenshots: Buffer[] = [];
@@ -31,7 +30,7 @@ test('the README’s picture', async ({phone, page}) => {
 
   await phone.launch();
   await phone.button('Log action').click();
-  await expect(actionCard(phone, CYCLING)).toBeVisible();
+  await expect(page.getByRole('heading', {name: 'Food'})).toBeVisible();
   await takeScreenshot();
 
   await phone.pressBack();
