@@ -29,7 +29,7 @@ async function fetchCyclingTexts({language}: Tour) {
 
 /** From Home to Result, with the right answer selected. It needs no connection. */
 export async function tourNewLog(tour: Tour) {
-  const {phone, t, press, getControl, inspectScreen, visitScreen} = tour;
+  const {phone, t, press, getControl, inspectScreen, inspectSection, visitScreen} = tour;
   const {name, question, answer} = await fetchCyclingTexts(tour);
   const searchField = phone.page.getByRole('searchbox');
 
@@ -43,6 +43,8 @@ export async function tourNewLog(tour: Tour) {
   await press(actionCard(phone, name));
   await inspectScreen('log-action', t('logging.when'));
   await visitScreen('estimate', 'catalogue.estimate.title', t('catalogue.estimate.assumption'));
+  await amountField(phone).fill('3 miles');
+  await inspectSection('log-action-miles', t('logging.loggedAs', {amount: ''}));
   await amountField(phone).fill('0');
   await press('logging.logIt');
   await inspectScreen('log-action-error', t('errors.invalid_amount'));
@@ -64,7 +66,15 @@ async function tourEditing(tour: Tour, user: TestUser) {
   await inspectScreen('edit-conflict', t('logging.edit.changed.intro'));
   await phone.pressBack();
   await inspectScreen('discard-changes', t('common.discard.text'));
-  await press('common.discard.confirm');
+  await press('common.discard.cancel');
+
+  // The handler never replies, so the request stays pending.
+  await phone.page.route('**/edit-action', () => undefined, {times: 1});
+  await press('common.save');
+  await phone.page.locator('[aria-busy=true]').waitFor();
+  await phone.pressBack();
+  await inspectScreen('still-saving', t('common.stillSaving.text'));
+  await press('common.stillSaving.confirm');
 }
 
 async function tourMyActions(tour: Tour, user: TestUser) {
