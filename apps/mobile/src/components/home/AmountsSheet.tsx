@@ -1,8 +1,9 @@
-import {readAmount, toDisplayAmount} from '@kelpling/rules';
+import {toDisplayAmount} from '@kelpling/rules';
 import {useState} from 'react';
 import {useTranslation} from 'react-i18next';
 import {Button, ChipGroup, FieldError, Sheet} from '@/components/core';
 import {AmountStepper} from '@/components/logging/AmountStepper';
+import {readDisplayedAmount} from '@/components/logging/logSchema';
 import {useLogErrorText} from '@/components/logging/useLogErrorText';
 import {type Format, useFormat} from '@/i18n/format';
 import {Failure} from '@/types/failure';
@@ -19,9 +20,12 @@ interface AmountsSheetProps {
 function validateAmount(
   {actionType, amount, remaining}: UsualAction,
   text: string | undefined,
-  format: Format,
+  {distanceUnit}: Format,
 ) {
-  const reading = text === undefined ? {amount} : readAmount(text, actionType, format.distanceUnit);
+  const reading =
+    text === undefined
+      ? {amount}
+      : readDisplayedAmount(text, {actionType, distanceUnit}, [amount, remaining]);
   if ('problem' in reading) return {amount: 0, error: reading.problem};
   const error = reading.amount > remaining ? new Failure('over_daily_limit', {remaining}) : null;
   return {amount: reading.amount, error};

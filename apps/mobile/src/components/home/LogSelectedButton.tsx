@@ -21,12 +21,10 @@ export function LogSelectedButton({actions, doneOn}: {actions: UsualAction[]; do
   const points = exactSum(actions.map(({amount, actionType}) => score(amount, actionType).points));
 
   function logActions() {
-    addLogs.mutate(
-      {actions, doneOn},
-      {
-        onSuccess: logIds => navigation.navigate('Result', {logIds}),
-        onError: error => showNotice(errorText(error), 'error'),
-      },
+    // Logs that reach their daily limits unmount this button, and `mutate` then skips its callbacks.
+    addLogs.mutateAsync({actions, doneOn}).then(
+      logIds => navigation.navigate('Result', {logIds}),
+      (error: unknown) => showNotice(errorText(error), 'error'),
     );
   }
 
