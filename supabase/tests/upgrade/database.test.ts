@@ -29,8 +29,9 @@ const VARIABLE_FIELDS = ['asOf', 'explanation', 'source'];
 
 const AUDIT_ENTRY_ID = randomUUID();
 const CLASS_ID = `(select id from public.groups where name = 'Class 7B')`;
-/** Without the one description that fails the text filter, which members no longer receive. */
-const MY_GROUPS = `replace(my_groups()::text, 'Write to town@example.org', '')::jsonb`;
+/** The group text that fails the filter, and the alias that members now receive for the name. */
+const FILTERED_TEXT_PATTERN = 'Write to town@example.org|Town www.example.org|Kelpling [0-9A-F]{4}';
+const MY_GROUPS = `regexp_replace(my_groups()::text, '${FILTERED_TEXT_PATTERN}', '', 'g')::jsonb`;
 
 const READS = [
   ...['adult', 'child', 'filtered', 'student'].flatMap(userKey => [
@@ -149,8 +150,10 @@ describe('after upgrading a database from 1.0.0', () => {
     expect(profile).toMatchObject({theme: 'dark', nameFailsFilter: true});
   });
 
-  test('a description that holds an email address is withheld from members', async () => {
-    expect(await readAs('child', 'my_groups()')).toMatchObject([{description: ''}]);
+  test('group text that holds contact details is withheld from members', async () => {
+    expect(await readAs('child', 'my_groups()')).toMatchObject([
+      {name: expect.stringMatching(/^Kelpling /), description: ''},
+    ]);
   });
 
   test('a log on a day over the shared meal limit can have its note edited', async () => {
