@@ -26,5 +26,7 @@ export function LogChangeNotice({initialLog, log, actionType}: LogChangeNoticePr
       t(status),
   ].filter(Boolean);
 
-  return <InlineNotice kind="warm" text={[t('intro'), ...changes, t('outro')].join(' ')} />;
+  return (
+    <InlineNotice revealed kind="warm" text={[t('intro'), ...changes, t('outro')].join(' ')} />
+  );
 }
