@@ -15,6 +15,7 @@ import {
 import {ClassListPage} from '@/components/students/classList/ClassListPage';
 import {useClassList} from '@/components/students/classList/useClassList';
 import {CreationReport} from '@/components/students/CreationReport';
+import {DeferredRows} from '@/components/students/DeferredRows';
 import {StudentRowCard} from '@/components/students/StudentRowCard';
 import {useStudentsForm} from '@/components/students/useStudentsForm';
 import type {ScreenProps} from '@/navigation/routes';
@@ -54,9 +55,11 @@ export default function AddStudentsScreen({navigation, route}: ScreenProps<'AddS
     <Page title={t('students.title')} footer={footer}>
       <CreationReport form={form} />
       {hasRows && <AppText>{t('students.intro')}</AppText>}
-      {rowKeys.map((key, index) => (
-        <StudentRowCard key={key} form={form} index={index} />
-      ))}
+      <DeferredRows>
+        {rowKeys.map((key, index) => (
+          <StudentRowCard key={key} form={form} index={index} />
+        ))}
+      </DeferredRows>
       {isFull && <InlineNotice text={t('errors.too_many_students', LIMITS)} />}
       <Grid>
         <Button

@@ -10,6 +10,7 @@ import {
   Skeleton,
   TextField,
 } from '@/components/core';
+import {DeferredRows} from '../DeferredRows';
 import type {StudentsForm} from '../useStudentsForm';
 import {ColumnsCard} from './ColumnsCard';
 import {PupilRow} from './PupilRow';
@@ -65,14 +66,16 @@ export function ClassListPage({classList, form, onClose}: ClassListPageProps) {
             <>
               <ColumnsCard lines={lines} columns={columns} onChange={classList.changeColumns} />
               <SectionHeading title={t('summary', {checkedCount, lineCount: pupils.length})} />
-              {pupils.map(pupil => (
-                <PupilRow
-                  key={pupil.lineNumber}
-                  pupil={pupil}
-                  checked={classList.isChecked(pupil)}
-                  onChange={checked => classList.setChecked(pupil, checked)}
-                />
-              ))}
+              <DeferredRows>
+                {pupils.map(pupil => (
+                  <PupilRow
+                    key={pupil.lineNumber}
+                    pupil={pupil}
+                    checked={classList.isChecked(pupil)}
+                    onChange={checked => classList.setChecked(pupil, checked)}
+                  />
+                ))}
+              </DeferredRows>
             </>
           )}
         </Loaded>
