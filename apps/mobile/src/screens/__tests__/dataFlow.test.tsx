@@ -1,5 +1,5 @@
 import {shiftDay} from '@kelpling/rules';
-import {screen} from '@testing-library/react-native';
+import {act, fireEvent, screen} from '@testing-library/react-native';
 import * as database from '@/lib/database/realm';
 import {Failure} from '@/types/failure';
 import {
@@ -15,6 +15,7 @@ import {
   readDisk,
   restartApp,
   server,
+  settle,
   stopApp,
   TODAY,
   writeDisk,
@@ -116,6 +117,70 @@ test('a log that another device deletes before the next check for changes disapp
   await navigate('MyActions');
   await reopenApp();
   expect(screen.queryByText(/7\skm/)).toBeNull();
+});
+
+test("another device's log reaches Home, although a filtered list loaded it first", async () => {
+  await launchApp({route: 'MyActions'});
+  server.data.logs = [buildLog({amount: 7})];
+  await press('Counted');
+  await reopenApp();
+  await navigate('Home');
+  expect(screen.getByRole('checkbox', {name: /7\skm logged/})).toBeOnTheScreen();
+});
+
+describe('a long list', () => {
+  const buildLogs = logCount => Array.from({length: logCount}, () => buildLog());
+
+  test('drops a deleted log, although a next page loads before the refetch', async () => {
+    server.data.logs = [buildLog({amount: 7}), ...buildLogs(51)];
+    await launchApp();
+    server.data.logs.shift();
+    server.once('my_logs', failWithStatus(500));
+    await reopenApp();
+    server.once('my_logs', failWithStatus(500));
+    await navigate('MyActions');
+    expect(screen.queryByText(/7\skm/)).toBeNull();
+  });
+
+  test('is downloaded again once its first page has grown too large', async () => {
+    await launchApp();
+    server.data.logs = buildLogs(201);
+    await reopenApp();
+    server.requests = [];
+    await reopenApp();
+    expect(server.getRequests('my_logs')).toHaveLength(1);
+  });
+});
+
+describe('a usual action at its daily limit of 5 km', () => {
+  beforeEach(() => {
+    server.data.actionTypes = [buildActionType({id: 'cycle', maxPerDay: 5})];
+    server.data.logs = [buildLog({amount: 5, doneOn: shiftDay(TODAY, -1)})];
+  });
+
+  test('opens Result, although logging it removes the button', async () => {
+    await launchApp();
+    await press(/, 5\skm$/);
+    fireEvent.press(screen.getByRole('button', {name: /^Log 1 action/}));
+    // A phone renders between microtasks, whereas an asynchronous `act` renders after all of them.
+    const actEnvironment = jest.replaceProperty(globalThis, 'IS_REACT_ACT_ENVIRONMENT', false);
+    for (let index = 0; index < 10; index++) {
+      await Promise.resolve();
+      void act(() => jest.advanceTimersByTime(0));
+    }
+    actEnvironment.restore();
+    await settle();
+    expect(screen.getByRole('button', {name: 'Done'})).toBeOnTheScreen();
+  });
+
+  test('accepts that limit as it is displayed in miles', async () => {
+    await launchApp({profile: {distanceUnit: 'mile'}});
+    await press('Change amounts');
+    await fill(/^Amount/, '3.11');
+    await press('Save');
+    await press(/^Log 1 action/);
+    expect(server.getRequests('log-action')).toMatchObject([{amount: 5}]);
+  });
 });
 
 describe('a truncated record', () => {
