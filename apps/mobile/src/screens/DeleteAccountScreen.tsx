@@ -1,18 +1,10 @@
 import {zodResolver} from '@hookform/resolvers/zod';
-import {DELETE_WORD, deletionConfirmation, type DeletionPreview} from '@kelpling/rules';
+import {deletionConfirmation, type DeletionPreview} from '@kelpling/rules';
 import {useState} from 'react';
 import {useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
-import {
-  AppText,
-  Button,
-  Card,
-  ConfirmSheet,
-  FormField,
-  Loaded,
-  Page,
-  Skeleton,
-} from '@/components/core';
+import {AppText, Button, Card, ConfirmSheet, Loaded, Page, Skeleton} from '@/components/core';
+import {DeleteWordField} from '@/components/deletion/DeleteWordField';
 import {DeletionNotice} from '@/components/deletion/DeletionNotice';
 import {HandoverCard} from '@/components/deletion/HandoverCard';
 import {LossesCard} from '@/components/deletion/LossesCard';
@@ -66,15 +58,7 @@ export default function DeleteAccountScreen({navigation}: ScreenProps<'DeleteAcc
             <Card dense>
               <SaveDataRow subtitle={t('deletion.export.hint')} />
             </Card>
-            <FormField
-              control={form.control}
-              name="confirm"
-              label={t('deletion.typeWord', {word: DELETE_WORD})}
-              autoCapitalize="characters"
-              autoComplete="off"
-              autoCorrect={false}
-              returnKeyType="done"
-            />
+            <DeleteWordField control={form.control} />
             <ConfirmSheet
               danger
               open={hasSuccessorChanged}

@@ -1,8 +1,9 @@
 import {zodResolver} from '@hookform/resolvers/zod';
-import {DELETE_WORD, deleteStudentRequest} from '@kelpling/rules';
+import {deleteStudentRequest} from '@kelpling/rules';
 import {useForm} from 'react-hook-form';
 import {useTranslation} from 'react-i18next';
-import {AppText, FormField} from '@/components/core';
+import {AppText} from '@/components/core';
+import {DeleteWordField} from '@/components/deletion/DeleteWordField';
 import {showNotice} from '@/lib/notices';
 import {useDeleteStudentsMutation} from '@/queries/students';
 import {CommandSheet, type StudentsSheetProps} from './CommandSheet';
@@ -32,14 +33,7 @@ export function DeleteStudentsSheet({onDone, ...sheet}: StudentsSheetProps) {
       onConfirm={form.handleSubmit(() => deletion.mutate({students}, {onSuccess}))}>
       <StudentNames students={students} />
       <AppText>{t('students.delete.text', {count})}</AppText>
-      <FormField
-        control={form.control}
-        name="confirm"
-        label={t('deletion.typeWord', {word: DELETE_WORD})}
-        autoCapitalize="characters"
-        autoComplete="off"
-        autoCorrect={false}
-      />
+      <DeleteWordField control={form.control} />
     </CommandSheet>
   );
 }
