@@ -374,6 +374,14 @@ describe('Add students', () => {
     expect(getValues('Username').join()).toMatch(/^bjornase\d{4},adaking\d{4}$/);
   });
 
+  test('a list longer than the screen fills the form to its last row', async () => {
+    await pasteList(Array.from({length: 12}, (_, index) => `Zoé, zoe${index}`).join('\n'));
+
+    await press('Continue with 12 students');
+
+    expect(getValues('Username').at(-1)).toBe('zoe11');
+  });
+
   test('the educator can change which column holds the first name', async () => {
     await pasteList('Søren;Andersen\nLéo;Roy');
 
