@@ -12,15 +12,18 @@ import {WaitingCard} from '@/components/home/WaitingCard';
 import {ReviewPrompt} from '@/components/review/ReviewPrompt';
 import {ModerationNotices} from '@/components/safety/ModerationNotices';
 import {ReportsEntry} from '@/components/safety/ReportsEntry';
+import {useLogChangesQuery} from '@/queries/logs/changes';
 import {useHomeStatsQuery} from '@/queries/stats';
 
 export default function HomeScreen() {
   const statsQuery = useHomeStatsQuery();
+  const {refetch: refetchLogChanges} = useLogChangesQuery();
   const selection = useDaySelection();
   const stats = statsQuery.data;
+  const refreshHome = () => Promise.all([statsQuery.refetch(), refetchLogChanges()]);
 
   return (
-    <Page onRefresh={statsQuery.refetch} footer={<LogBar selection={selection} />}>
+    <Page onRefresh={refreshHome} footer={<LogBar selection={selection} />}>
       <Greeting stats={stats} />
       <ModerationNotices />
       <AttentionCard />

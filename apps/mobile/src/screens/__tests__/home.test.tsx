@@ -9,6 +9,7 @@ import {
   launchApp,
   navigate,
   press,
+  pullToRefresh,
   refuse,
   restartApp,
   server,
@@ -270,6 +271,13 @@ describe('what saved the most', () => {
     await press('Log it');
     expect(getSentLogs()).toMatchObject([{actionTypeId: 'plant'}]);
   });
+});
+
+test("pulling to refresh shows another device's log on its tile", async () => {
+  await launchApp();
+  addLogs([0]);
+  await pullToRefresh();
+  expect(screen.getByRole('checkbox', {name: 'Cycle, 5 km logged'})).toBeOnTheScreen();
 });
 
 test('a month of the chart gives its figure', async () => {
