@@ -106,9 +106,14 @@ test(
     const educator = await makeUser({role: 'educator'});
     const met = new Set();
 
-    async function runStudent(seed) {
+    // Sequential, because loading many apps at once blocks the event loop until idle sockets close.
+    const sessions = [];
+    for (let index = 0; index < STUDENTS; index++) {
       const student = await makeUser({role: 'student', educator});
-      const phone = await phoneOf(student);
+      sessions.push({student, phone: await phoneOf(student), seed: SEED + index});
+    }
+
+    async function runStudent({student, phone, seed}) {
       const plan = draw(plannedLog, LOGS_EACH, seed).map((log, index) => ({
         ...log,
         ...OBSTACLES[index],
@@ -150,7 +155,7 @@ test(
       expect(await rpc(student, 'home_stats', {today: daysAgo(0)})).toMatchObject(recount);
     }
 
-    await Promise.all(Array.from({length: STUDENTS}, (_, index) => runStudent(SEED + index)));
+    await Promise.all(sessions.map(runStudent));
     expect(met).toEqual(new Set(['delivered', ...Object.keys(FAULTS)]));
   },
   STUDENTS * 60_000,
