@@ -2,7 +2,7 @@ import Search from 'lucide-react-native/icons/search';
 import X from 'lucide-react-native/icons/x';
 import {useTranslation} from 'react-i18next';
 import {View} from 'react-native';
-import {makeStyles, radii, shadows, space} from '@/theme';
+import {makeStyles, PINNED_TEXT_SCALE, radii, shadows, space} from '@/theme';
 import {BareInput} from './BareInput';
 import {Icon} from './Icon';
 import {IconButton} from './IconButton';
@@ -29,6 +29,7 @@ export function SearchField({label, value, onChangeText}: SearchFieldProps) {
         autoCapitalize="none"
         autoCorrect={false}
         enterKeyHint="search"
+        maxFontSizeMultiplier={PINNED_TEXT_SCALE}
         style={styles.input}
       />
       {value !== '' && (
