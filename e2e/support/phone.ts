@@ -1,15 +1,11 @@
-import path from 'node:path';
 import AxeBuilder from '@axe-core/playwright';
 import {expect, type Locator, type Page} from '@playwright/test';
 import type {Activity} from '../../dev/standIns/system/activity';
 import {newClient, project} from '../../supabase/tests/support';
 
-const SCREENSHOTS = path.join(__dirname, '../../.build/screenshots');
 const SUPABASE = `${project.url}/**`;
 /** The status bar and home bar of a recent iPhone. */
 const SAFE_AREA = {top: 47, bottom: 34};
-/** Long enough for the entrances, which nothing on the page announces the end of. */
-const SETTLE_MS = 700;
 
 interface Launch {
   /** The system's language for the app, such as "es" or "fr-CA". */
@@ -153,14 +149,5 @@ export class Phone {
 
   async expectAccessible(): Promise<void> {
     expect(await this.findAccessibilityViolations()).toEqual([]);
-  }
-
-  /** Saves .build/screenshots/<name>-light.png and <name>-dark.png. */
-  async screenshot(name: string): Promise<void> {
-    for (const colorScheme of ['dark', 'light'] as const) {
-      await this.page.emulateMedia({colorScheme});
-      await this.page.waitForTimeout(SETTLE_MS);
-      await this.page.screenshot({path: path.join(SCREENSHOTS, `${name}-${colorScheme}.png`)});
-    }
   }
 }
