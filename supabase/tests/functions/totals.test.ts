@@ -100,8 +100,8 @@ async function expectTotalsToEqualRecount() {
         where (users, actions, co2_kg) <> (0, 0, 0) order by 1
       ) as kept,
       array(
-        select (points / 100 * 100 + 100, count(*), sum(actions), sum(co2_kg)::float)::text
-        from public.user_totals group by points / 100 order by 1
+        select (points / 20 * 20 + 20, count(*), sum(actions), sum(co2_kg)::float)::text
+        from public.user_totals group by points / 20 order by 1
       ) as recounted`;
   expect(bands.kept).toEqual(bands.recounted);
 }
