@@ -26,6 +26,11 @@ export function daysBetween(from: Day, to: Day): number {
   return differenceInCalendarDays(dateOf(to), dateOf(from));
 }
 
+/** Sorts days in ascending order, without the cost of parsing them. */
+export function compareDays(a: Day, b: Day): number {
+  return Number(a > b) - Number(a < b);
+}
+
 export function mondayOf(day: Day): Day {
   return dayOf(startOfISOWeek(dateOf(day)));
 }

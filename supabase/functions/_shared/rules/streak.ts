@@ -1,4 +1,4 @@
-import {type Day, daysBetween, shiftDay} from './days.ts';
+import {compareDays, type Day, daysBetween, shiftDay} from './days.ts';
 
 /** Consecutive days that each have a counted or approved log, both ends included. */
 export interface Run {
@@ -33,7 +33,7 @@ export function removeDayFromRuns(runs: readonly Run[], day: Day): Run[] {
 /** Sorts `runs`, and joins those that touch or overlap. */
 export function mergeRuns(runs: readonly Run[]): Run[] {
   const mergedRuns: Run[] = [];
-  for (const run of [...runs].sort((a, b) => daysBetween(b.from, a.from))) {
+  for (const run of [...runs].sort((a, b) => compareDays(a.from, b.from))) {
     const previousRun = mergedRuns.at(-1);
     if (!previousRun || run.from > shiftDay(previousRun.to, 1)) mergedRuns.push({...run});
     else if (run.to > previousRun.to) previousRun.to = run.to;

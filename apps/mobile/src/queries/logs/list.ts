@@ -1,4 +1,4 @@
-import {isOneOf, LOG_STATUSES, type LogStatus} from '@kelpling/rules';
+import {compareDays, isOneOf, LOG_STATUSES, type LogStatus} from '@kelpling/rules';
 import {useInfiniteQuery, useQueryClient} from '@tanstack/react-query';
 import {useCallback, useMemo} from 'react';
 import {fetchLogPage} from '@/api/logs';
@@ -16,7 +16,7 @@ export type LogFilter = 'all' | 'attention' | 'unsent' | LogStatus;
 const MAX_FIRST_PAGE_LOGS = 200;
 
 function sortByDay(logs: ShownLog[]): ShownLog[] {
-  return [...logs].sort((a, b) => Number(a.doneOn < b.doneOn) - Number(a.doneOn > b.doneOn));
+  return [...logs].sort((a, b) => compareDays(b.doneOn, a.doneOn));
 }
 
 /** Merges two newest-first lists. After a lost reply both hold the log, until it is sent again. */

@@ -56,10 +56,11 @@ function addScore(stats: HomeStats, day: Day, {points, co2Kg}: Score): HomeStats
   };
 }
 
-function setRuns(stats: HomeStats, runs: Run[]): HomeStats {
+function setRuns(stats: HomeStats, unmergedRuns: Run[]): HomeStats {
+  const runs = mergeRuns(unmergedRuns);
   return {
     ...stats,
-    runs: mergeRuns(runs),
+    runs,
     streakDays: streakOn(stats.today, runs),
     bestStreakDays: Math.max(stats.bestEarlierStreakDays, getLongestRunDays(runs)),
   };
@@ -67,7 +68,7 @@ function setRuns(stats: HomeStats, runs: Run[]): HomeStats {
 
 /** Extends the runs and streaks as if each of `days` had a counted log. */
 export function addStreakDays(stats: HomeStats, days: Day[]): HomeStats {
-  return setRuns(stats, [...stats.runs, ...days.map(day => ({from: day, to: day}))]);
+  return setRuns(stats, [...stats.runs, ...[...new Set(days)].map(day => ({from: day, to: day}))]);
 }
 
 function addRecentSaving(stats: HomeStats, {actionTypeId, doneOn}: ActionLog, co2Kg: number) {
