@@ -5,7 +5,6 @@ import {
   logAction,
   openLogForm,
   signInForOffline,
-  storedLogs,
   submitLog,
 } from './steps/logging';
 import {daysAgo, expect, makeUser, seedLog, test} from './support';

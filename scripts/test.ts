@@ -1,3 +1,4 @@
+import {bundlePreviewIfChanged} from '../dev/preview/site';
 import {ensureChromium} from './chromium';
 import {runQuietly, stop, succeeds} from './commands';
 import {hasSupabaseCli, HOW_TO_INSTALL, startLocalSupabase} from './localSupabase';
@@ -10,8 +11,9 @@ interface CheckResult {
 
 /** npm scripts. The groups run concurrently, so only one of them may use the database. */
 const CONCURRENT_GROUPS = [
-  ['format:check', 'typecheck', 'lint', 'knip', 'test:sql', 'test:server'],
-  ['test:release', 'test:unit'],
+  ['typecheck', 'test:release'],
+  ['format:check', 'knip', 'test:unit'],
+  ['lint', 'test:sql', 'test:server'],
 ];
 /** Runs last and alone, because its two Playwright workers need both CPU cores. */
 const END_TO_END_SCRIPT = 'test:e2e';
@@ -43,7 +45,9 @@ async function main() {
   const releaseSupabase = await startLocalSupabase();
   await runQuietly('supabase db reset');
 
+  const previewBundling = bundlePreviewIfChanged();
   const groupResults = await Promise.all(CONCURRENT_GROUPS.map(runChecksSequentially));
+  await previewBundling;
   const results = [...groupResults.flat(), await runCheck(END_TO_END_SCRIPT)];
 
   // Deletes the test users from the local database. A failure here does not affect the exit code.

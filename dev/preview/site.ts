@@ -45,7 +45,7 @@ function digestSources(): string {
   return hash.digest('hex');
 }
 
-async function exportIfChanged(): Promise<void> {
+export async function bundlePreviewIfChanged(): Promise<void> {
   const digest = digestSources();
   if (existsSync(STAMP) && readFileSync(STAMP, 'utf8') === digest) return;
 
@@ -63,7 +63,7 @@ async function listen(server: Server, {hostname, port}: URL): Promise<Server> {
 
 /** Serves a production bundle of the app as it is now. */
 export async function servePreview(project: Project, address: URL): Promise<Server> {
-  await exportIfChanged();
+  await bundlePreviewIfChanged();
   const settings = serveSettings(project);
   const files = sirv(SITE, {dev: true, etag: true});
   const server = createServer((request, response) =>

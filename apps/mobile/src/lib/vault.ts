@@ -54,7 +54,9 @@ async function clearValues(): Promise<void> {
 
 /** Encrypted storage for the session and preferences, in the shape that Supabase and zustand take. */
 export const vault = {
-  open: async (): Promise<void> => void (await getStorage()),
+  async open() {
+    await getStorage();
+  },
   getItem: readValue,
   setItem: (key: string, value: string) => writeValue(key, value),
   removeItem: (key: string) => writeValue(key, null),
