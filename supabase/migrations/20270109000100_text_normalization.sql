@@ -14,7 +14,7 @@ language sql immutable security definer set search_path = '' as $$
   ));
 $$;
 
--- Matches `oneLine` in @kelpling/rules. A trigger on `users` applies the text filter.
+-- Matches `normalizeSingleLine` in @kelpling/rules. A trigger on `users` applies the text filter.
 create or replace function private.tidy_display_name(typed text) returns text
 language plpgsql stable set search_path = '' as $$
 declare

@@ -9,7 +9,7 @@ import {
   inviteReply,
   type JoinGroupRequest,
   memberPageReply,
-  oneLine,
+  normalizeSingleLine,
   type SaveGroupRequest,
 } from '@kelpling/rules';
 import {z} from 'zod/v3';
@@ -20,7 +20,7 @@ export const fetchMyGroups = (client: Client) =>
   callDatabase(client, 'my_groups', {}, groupListReply);
 
 export const findGroups = (client: Client, query: string) =>
-  callDatabase(client, 'find_groups', {query: oneLine(query)}, groupListReply);
+  callDatabase(client, 'find_groups', {query: normalizeSingleLine(query)}, groupListReply);
 
 export const fetchMemberPage = (client: Client, groupId: string, after: string | null) =>
   callDatabase(client, 'group_members', {group_id: groupId, after}, memberPageReply);

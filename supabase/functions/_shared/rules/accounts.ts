@@ -2,7 +2,7 @@ import {z} from 'zod/v3';
 import type {Day} from './days.ts';
 import type {ErrorCode} from './errors.ts';
 import {LIMITS} from './limits.ts';
-import {countCharacters, foldText, nameField, oneLine} from './text.ts';
+import {countCharacters, foldText, nameField, normalizeSingleLine} from './text.ts';
 
 /** `.invalid` is reserved, so no mail to a student's address can reach anyone. */
 const STUDENT_DOMAIN = 'students.kelpling.invalid';
@@ -17,7 +17,7 @@ export const displayNameField = nameField(
 
 export const emailField = z
   .string()
-  .transform(oneLine)
+  .transform(normalizeSingleLine)
   .pipe(z.string().toLowerCase().email('invalid_email'))
   .refine(email => !email.endsWith(`@${STUDENT_DOMAIN}`), 'invalid_email');
 
@@ -58,7 +58,9 @@ export function isUsername(identifier: string): boolean {
 
 /** The address under which Auth knows whoever typed this email or username. */
 export function signInEmail(identifier: string): string {
-  return isUsername(identifier) ? studentEmail(identifier) : oneLine(identifier).toLowerCase();
+  return isUsername(identifier)
+    ? studentEmail(identifier)
+    : normalizeSingleLine(identifier).toLowerCase();
 }
 
 /** The day of birth is not asked, so a birthday counts once its month is over. */
@@ -68,5 +70,5 @@ export function needsGuardian(birthYearMonth: string, today: Day): boolean {
 }
 
 export function isDeleteWord(typed: string): boolean {
-  return oneLine(typed).toUpperCase() === DELETE_WORD;
+  return normalizeSingleLine(typed).toUpperCase() === DELETE_WORD;
 }

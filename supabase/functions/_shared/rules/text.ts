@@ -32,13 +32,13 @@ const BLANKS = /[\s\u200b\u2800\u3164\uffa0\u115f-\u1160]/g;
 const GAPS = /(^| )[\ufe0f \u200c-\u200d]+/g;
 
 /** Text as its writer sees it in a field of one line. `private.tidy_display_name` does the same. */
-export function oneLine(text: string): string {
+export function normalizeSingleLine(text: string): string {
   return sanitizeText(text.replace(HIDDEN_MARKS, '').replace(BLANKS, ' ').replace(GAPS, ' '));
 }
 
 /** The form in which text is compared: no letter case, accents or extra spaces. */
 export function foldText(text: string): string {
-  return normalizeUnicode(oneLine(text), 'NFKD')
+  return normalizeUnicode(normalizeSingleLine(text), 'NFKD')
     .replace(/[\u0300-\u036f]/g, '')
     .toLowerCase()
     .replace(/œ/g, 'oe')
@@ -53,7 +53,7 @@ const hasLength = (min: number, max: number) => (text: string) => {
 };
 
 function normalizeMultilineText(text: string): string {
-  const hasVisibleCharacters = oneLine(text) !== '';
+  const hasVisibleCharacters = normalizeSingleLine(text) !== '';
   return hasVisibleCharacters ? sanitizeText(text) : '';
 }
 
@@ -64,5 +64,5 @@ export function createMultilineTextSchema(maxLength: number, errorCode: ErrorCod
 
 /** A name, kept on one line with single spaces. */
 export function nameField(min: number, max: number, code: ErrorCode) {
-  return z.string().transform(oneLine).refine(hasLength(min, max), code);
+  return z.string().transform(normalizeSingleLine).refine(hasLength(min, max), code);
 }

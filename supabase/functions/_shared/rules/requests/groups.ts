@@ -1,7 +1,7 @@
 import {z} from 'zod/v3';
 import {secretField} from '../accounts.ts';
 import {LIMITS} from '../limits.ts';
-import {createMultilineTextSchema, nameField, oneLine} from '../text.ts';
+import {createMultilineTextSchema, nameField, normalizeSingleLine} from '../text.ts';
 import {VISIBILITIES} from '../vocabulary.ts';
 import {uuidField} from './common.ts';
 
@@ -13,7 +13,7 @@ function groupPasswordField(min: number) {
   return z
     .string()
     .nullish()
-    .transform(typed => oneLine(typed ?? ''))
+    .transform(typed => normalizeSingleLine(typed ?? ''))
     .transform(line => line.replace(/[‘’]/g, "'").replace(/[“”]/g, '"') || undefined)
     .pipe(secretField(min, 'group_password_too_short').optional());
 }
@@ -38,7 +38,7 @@ export type SaveGroupRequest = z.infer<typeof saveGroupRequest>;
 export const joinGroupRequest = z.object({
   groupId: uuidField,
   password: groupPasswordField(0),
-  inviteCode: z.string().transform(oneLine).nullish(),
+  inviteCode: z.string().transform(normalizeSingleLine).nullish(),
 });
 export type JoinGroupRequest = z.infer<typeof joinGroupRequest>;
 

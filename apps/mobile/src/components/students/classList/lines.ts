@@ -1,4 +1,4 @@
-import {LIMITS, oneLine} from '@kelpling/rules';
+import {LIMITS, normalizeSingleLine} from '@kelpling/rules';
 import Papa from 'papaparse';
 
 /** Later delimiters are likelier to be part of a name, so they lose a tie. */
@@ -32,7 +32,7 @@ export function parseLines(pastedText: string): Line[] | ParseProblem {
   const text = pastedText.replace(/\r\n?/g, '\n').replace(COLUMN_GAP, '$1\t');
   const {data, errors} = Papa.parse<string[]>(text, {
     delimiter: detectDelimiter(text),
-    transform: cell => oneLine(cell).replace(TRAILING_PERIOD, '$1'),
+    transform: cell => normalizeSingleLine(cell).replace(TRAILING_PERIOD, '$1'),
   });
   if (errors[0]) return {problem: 'strayQuote', line: (errors[0].row ?? 0) + 1};
 
