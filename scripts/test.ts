@@ -9,18 +9,22 @@ interface CheckResult {
   durationSeconds: number;
 }
 
-/** npm scripts. The groups run concurrently, so only one of them may use the database. */
+/**
+ * npm scripts, in two groups of about equal duration. The groups run concurrently, so only one of
+ * them may use the database.
+ */
 const CONCURRENT_GROUPS = [
-  ['typecheck', 'test:release'],
-  ['format:check', 'knip', 'test:unit'],
-  ['lint', 'test:sql', 'test:server'],
+  ['format:check', 'typecheck', 'lint', 'knip', 'test:release'],
+  ['test:sql', 'test:server', 'test:unit'],
 ];
+/** A larger young generation means fewer garbage collections in ESLint and Jest. */
+const NODE_OPTIONS = `${process.env.NODE_OPTIONS ?? ''} --max-semi-space-size=128`;
 /** Runs last and alone, because its two Playwright workers need both CPU cores. */
 const END_TO_END_SCRIPT = 'test:e2e';
 
 async function runCheck(scriptName: string): Promise<CheckResult> {
   const startTime = Date.now();
-  const passed = await succeeds(`npm run ${scriptName}`);
+  const passed = await succeeds(`npm run ${scriptName}`, {env: {NODE_OPTIONS}});
   return {scriptName, passed, durationSeconds: Math.round((Date.now() - startTime) / 1000)};
 }
 
