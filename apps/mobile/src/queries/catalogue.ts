@@ -11,6 +11,7 @@ import {
   useQueryClient,
   type UseQueryResult,
 } from '@tanstack/react-query';
+import {millisecondsInHour} from 'date-fns/constants';
 import {useEffect} from 'react';
 import {fetchActionCatalogue, fetchQuestionBank} from '@/api/catalogue';
 import type {Client} from '@/api/clients';
@@ -20,7 +21,7 @@ import type {StoredQuery} from './cache/storage';
 const CATALOGUE_QUERY_KEY = ['catalogue'];
 const ACTION_TYPES_QUERY_KEY = [...CATALOGUE_QUERY_KEY, 'actionTypes'];
 const QUESTIONS_QUERY_KEY = [...CATALOGUE_QUERY_KEY, 'questions'];
-const CATALOGUE_STALE_TIME_MS = 60 * 60_000;
+const CATALOGUE_STALE_TIME_MS = millisecondsInHour;
 
 export const CATALOGUE_STORED_QUERIES: StoredQuery[] = [
   {queryKey: ACTION_TYPES_QUERY_KEY, schema: actionCatalogueReply},

@@ -3,7 +3,7 @@ import {dropOldestReport, storeReport, getOldestReport} from '@/lib/crashes/back
 import {framesOf} from '@/lib/crashes/frames';
 import {reportOf} from '@/lib/crashes/report';
 import {onRetryChance} from '@/lib/network';
-import {toFailure} from '@/types/failure';
+import {hasFailureCode, toFailure} from '@/types/failure';
 
 interface HermesRuntime {
   HermesInternal?: {
@@ -22,7 +22,7 @@ async function sendBacklog() {
   try {
     for (let report = getOldestReport(); report; report = getOldestReport()) {
       await sendCrashReport(report).catch((error: unknown) => {
-        if (toFailure(error).code !== 'request_too_large') throw error;
+        if (!hasFailureCode(error, 'request_too_large')) throw error;
       });
       dropOldestReport();
     }

@@ -13,7 +13,8 @@ export function updateLoggingContext(
   for (const {id, actionTypeId, amount, doneOn, status} of changedLogs) {
     logsById.set(id, {id, actionTypeId, amount, doneOn, status});
   }
-  const logs = [...logsById.values()].filter(log => log.doneOn >= earliestDay(today));
+  const windowStartDay = earliestDay(today);
+  const logs = [...logsById.values()].filter(log => log.doneOn >= windowStartDay);
 
   // For an action type with logs in the window, the last of them is the only source of its amount.
   const olderAmounts = context.lastAmounts.filter(
